@@ -47,7 +47,7 @@ const IMAGES: readonly ImageDefinition[] = [
   ['interface/passport-paper', 390, 390, drawPassportPaper],
   ['interface/passport-open', 390, 300, () => drawAt(drawOpenPassport(), 250, 150)],
   ['interface/sunburst', 390, 480, drawRays],
-  ['interface/question-backdrop', 358, 200, drawQuestionBackdrop],
+  ['interface/question-backdrop', 358, 320, drawQuestionBackdrop],
   ['interface/listening-speaker', 170, 220, drawListeningSpeaker],
   ['interface/empty-phrasebook', 300, 300, drawEmptyPhrasebook],
   ['interface/empty-practice', 300, 300, drawEmptyPractice],

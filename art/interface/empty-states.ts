@@ -5,6 +5,7 @@ import {
   drawCloud,
   drawConfetti,
   drawDoctorBird,
+  drawGradientBox,
   drawGrassTuft,
   drawGull,
   drawHibiscus,
@@ -13,7 +14,6 @@ import {
   drawPalm,
   drawRecord,
   drawRidge,
-  drawSky,
   drawSparkle,
   drawSun,
   drawSunburst,
@@ -75,9 +75,9 @@ export function drawEmptyPhrasebook(): Svg {
 
 function drawSunsetBeach(): Svg {
   return stackLayers(
-    drawSky([0, 0, 300, 180], ['#FFC99A', '#FFF1C7']),
+    drawGradientBox([0, 0, 300, 180], ['#FFC99A', '#FFF1C7']),
     drawSun(150, 154, 37),
-    drawSky([0, 164, 300, 80], ['#5FCBC0', '#11909A']),
+    drawGradientBox([0, 164, 300, 80], ['#5FCBC0', '#11909A']),
     drawSunGlitter(150, 169, 3),
     drawPath('M0,231Q75,215 150,227T300,221V300H0Z', '#E9FAF2'),
     drawPath('M0,238Q75,222 150,234T300,228V300H0Z', PALETTE.sand),
@@ -132,7 +132,7 @@ export function drawEmptySearch(): Svg {
 
 function drawCountryFork(): Svg {
   return stackLayers(
-    drawSky([0, 0, 300, 190], ['#A8DFDA', '#FFF1C7']),
+    drawGradientBox([0, 0, 300, 190], ['#A8DFDA', '#FFF1C7']),
     drawRidge('0,160 52,122 96,150 150,128 206,160 260,138 300,156', 220, '#8CC3CB', '#73B0C0'),
     drawHill('0,182 60,166 150,184 230,168 300,180', 300, PALETTE.lightLeaf),
     drawHill('0,204 80,198 150,192 240,200 300,196', 300, '#56B264'),

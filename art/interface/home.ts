@@ -5,12 +5,12 @@ import {
   drawCanopy,
   drawCloud,
   drawConfetti,
+  drawGradientBox,
   drawGull,
   drawHill,
   drawPalm,
   drawRidge,
   drawShopfrontRow,
-  drawSky,
   drawSun,
   drawSunburst,
   drawTaperedLine,
@@ -61,7 +61,7 @@ function drawRoad(): Svg {
 export function drawHomeHero(): Svg {
   const palmColors = { backColor: PALETTE.midGreen, trunkColor: PALETTE.darkWood };
   return stackLayers(
-    drawSky([0, 0, 390, 300], SKY_COLORS),
+    drawGradientBox([0, 0, 390, 300], SKY_COLORS),
     drawSun(300, 148, 33, '#FFC61F', SUN_HALO),
     drawAtPoints('28,146,0.8 372,138,0.6', drawCloud(PALETTE.white, 0.75)),
     drawAtPoints('226,128,0.7 244,119,0.5', drawGull(PALETTE.green)),
@@ -78,7 +78,7 @@ export function drawHomeHero(): Svg {
 
 export function drawFinishedHomeHero(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 300], SKY_COLORS),
+    drawGradientBox([0, 0, 390, 300], SKY_COLORS),
     drawSunburst(195, 280, 380, SUN_HALO, 0.16, 18),
     drawCircle(195, 280, 170, SUN_HALO, 0.35),
     drawCircle(195, 280, 120, SUN_HALO, 0.55),

@@ -1,21 +1,33 @@
-import { drawAt, drawAtPoints, drawBananaLeaf, PALETTE, parsePoints } from '@/art/kit';
+import { drawAt, drawAtPoints, drawCloud, drawHill, drawPalm, drawRidge, PALETTE, parsePoints } from '@/art/kit';
 import { drawCircle, drawRect, drawRing, stackLayers, type Svg } from '@/art/svg';
 
+const MOUNTAIN = '#A5CFD2';
+const MOUNTAIN_SHADE = '#8FBFC7';
+const FAR_HILL = '#A4D5A6';
 const CABINET = '#26382F';
 const CABINET_SHADE = '#12201A';
 const CONE_RIM = '#FFE6A6';
 const METAL = '#8FA39A';
 const METER_LEVELS = '0,8 1,13 2,17 3,11 4,18 5,14 6,8 7,15 8,18 9,11 10,14 11,8 12,11 13,6';
 
-export function drawQuestionBackdrop(): Svg {
-  const leaf = drawBananaLeaf('#A3DBD0', '#92D1C6', PALETTE.paleTeal);
+function drawDistantHills(): Svg {
   return stackLayers(
-    drawRect(0, 0, 358, 200, PALETTE.paleTeal),
-    drawCircle(78, 112, 122, PALETTE.white, 0.2),
-    drawCircle(78, 112, 92, '#DDF4EE'),
-    drawAt(leaf, 352, 218, 0.9, -24),
-    drawAt(leaf, 320, 226, 0.8, -74),
-    drawAt(leaf, 372, -12, -0.6, -112),
+    drawRidge('0,252 46,226 96,246 168,214 226,244 292,206 358,240', 320, MOUNTAIN, MOUNTAIN_SHADE),
+    drawHill('0,276 80,262 170,280 260,262 358,274', 320, FAR_HILL),
+    drawAt(drawPalm({ height: 58, lean: -7, color: PALETTE.leaf }), 332, 296),
+    drawAt(drawPalm({ height: 38, lean: 5, color: PALETTE.leaf }), 306, 298),
+    drawHill('0,300 90,290 190,302 290,290 358,294', 320, PALETTE.lightLeaf),
+  );
+}
+
+/** The sky is transparent, so that the speaker's tint colours it. */
+export function drawQuestionBackdrop(): Svg {
+  return stackLayers(
+    drawCircle(66, 186, 150, PALETTE.white, 0.22),
+    drawCircle(66, 186, 112, PALETTE.white, 0.3),
+    drawAt(drawCloud(PALETTE.white, 0.8), 286, 68, 0.9),
+    drawAt(drawCloud(PALETTE.white, 0.6), 196, 42, 0.5),
+    drawDistantHills(),
   );
 }
 

@@ -1,7 +1,7 @@
-import { drawCircle, drawPath, drawStroke, stackLayers, type Svg } from '@/art/svg';
+import { drawCircle, drawPath, drawShadedPath, drawStroke, drawSymmetric, stackLayers, type Svg } from '@/art/svg';
 
 import { darkenColor } from './color';
-import { drawTaperedLine } from './layout';
+import { drawAt, drawTaperedLine } from './layout';
 
 /** A distant bird in flight, 19 wide. */
 export const drawGull = (fill: string): Svg => drawPath('M-9,-2Q-4,-6 0,0Q4,-7 10,-4Q4,-3 0,3Q-4,-3 -9,-2Z', fill);
@@ -53,4 +53,34 @@ export function drawDove(color = '#FFFFFF'): Svg {
     drawPath('M5,0Q4,-14 -16,-20Q-15,-15 -12,-13Q-13,-9 -9,-7Q-9,-2 -4,3Z', color),
     drawPath('M14.4,-4.6L18,-3L14.6,-2Z', '#F58A3C') + drawCircle(12, -4, 0.7, '#21140F'),
   );
+}
+
+/** A standing pigeon, 20 tall, facing +x with its feet on y 0. */
+export function drawPigeon(): Svg {
+  const plumage = '#9AA2C0';
+  return stackLayers(
+    drawStroke('M-1,-4V0H1M2,-4L3,0H5', '#C8483C', 0.8),
+    drawPath('M-15,-6L-4,-12Q1,-13 2,-17Q5,-21 8,-17Q8,-14 9,-11Q9,-3 0,-3Q-6,-3 -15,-6Z', plumage),
+    drawPath('M2,-14Q5,-12 8,-14L9,-11Q5,-9 0,-12Z', '#4C9C94'),
+    drawPath('M-12,-7Q-4,-13 3,-10Q2,-3 -12,-7Z', darkenColor(plumage, 0.3)),
+    drawPath('M8,-18L11,-16L8,-15.6Z', '#F58A3C') + drawCircle(6, -17.4, 0.6, '#21140F'),
+  );
+}
+
+/** A gliding brown pelican, 84 long, facing +x and centred on the origin. */
+export function drawGlidingPelican(): Svg {
+  const wing = 'M10,-2C14,-14 8,-22 4,-26L-26,-44L-19,-35L-29,-38L-19,-29L-27,-30L-15,-22Q-12,-10 -14,0Z';
+  return stackLayers(
+    drawAt(drawPath(wing, '#4A3E42'), 8, 0, 0.86, 28),
+    drawShadedPath('M-34,2L-22,-2Q0,-9 16,-4Q22,6 8,9Q-10,11 -24,6L-33,6Z', '#8C7B76', '#6A5A5A', [0, -3]),
+    drawShadedPath(wing, '#A8978E', '#4A3E42', [5, 1]),
+    drawPath('M22,-8L50,0Q32,5 20,-3Z', '#D9803C') + drawTaperedLine('22,-9,3.4 38,-4.5,2.4 51,-0.5,1.4', '#F6B800'),
+    drawTaperedLine('14,1,8 12,-6,6.4 17,-10,7 22,-9,5', '#FFF8E6'),
+    drawCircle(20, -10, 0.9, '#21140F'),
+  );
+}
+
+/** A soaring frigatebird seen from below, 64 wide and centred on the origin. */
+export function drawFrigatebird(color: string): Svg {
+  return drawSymmetric(drawPath('M-0.2,-9L1.6,-3L12,-8Q24,-5 32,4Q20,-2 12,-2L2,3L4.4,17L-0.2,8Z', color));
 }

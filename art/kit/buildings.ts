@@ -1,18 +1,13 @@
 import { applyClip, drawPath, drawRect, drawRepeated, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import { darkenColor, lightenColor } from './color';
-import { buildBoxPath, drawAt, drawScattered, type Box } from './layout';
+import { buildBoxPath, drawAt, drawRow, drawScattered, type Box } from './layout';
 
 const TRIM_WHITE = '#FFF8E6';
 
 /** Returns the outline of a round-headed opening that fills `box`. */
 export function buildArchPath([x, y, width, height]: Box): string {
   return `M${x},${y + height}V${y + width / 2}a${width / 2},${width / 2} 0 0 1 ${width},0V${y + height}Z`;
-}
-
-/** Draws `count` copies of `item`, `spacing` apart along +x from (`x`, `y`). */
-export function drawRow(item: Svg, x: number, y: number, count: number, spacing: number): Svg {
-  return drawRepeated(count, (index) => drawAt(item, x + index * spacing, y));
 }
 
 /** Brick or ashlar: faint courses with scattered lighter and darker blocks. */

@@ -1,4 +1,4 @@
-import { applyTransform, drawTaper, sampleSpline, type Svg, type TaperPoint } from '@/art/svg';
+import { applyTransform, drawRepeated, drawTaper, sampleSpline, type Svg, type TaperPoint } from '@/art/svg';
 import { createRandom, type Random } from '@/lib/random';
 
 /** Space-separated `x,y` or `x,y,size` tuples, as in the SVG `points` attribute: `'0,0 40,-12,3'`. */
@@ -59,4 +59,9 @@ export function drawScattered(
     const depth = (index + random()) / count;
     return drawAt(drawItem(random, depth), x + random() * width, y + depth * height);
   }).join('');
+}
+
+/** Draws `count` copies of `item`, `spacing` apart along +x from (`x`, `y`). */
+export function drawRow(item: Svg, x: number, y: number, count: number, spacing: number): Svg {
+  return drawRepeated(count, (index) => drawAt(item, x + index * spacing, y));
 }

@@ -85,3 +85,7 @@ export function drawGrassTuft(base: string, light = base): Svg {
     );
   });
 }
+
+/** A fern frond that rises from the origin and arches towards +x. */
+export const drawFern = (length: number, upperColor: string, lowerColor = upperColor): Svg =>
+  drawAt(drawPinnateLeaf(length, upperColor, lowerColor), 0, 0, 1, -84);

@@ -3,7 +3,7 @@ import { drawCircle, drawGradientPath, drawPath, drawRepeated, type GradientStop
 import { buildBoxPath, drawAt, type Box } from './layout';
 
 /** Fills `box` with `colors`, evenly spaced from top to bottom. */
-export function drawSky(box: Box, colors: readonly string[]): Svg {
+export function drawGradientBox(box: Box, colors: readonly string[]): Svg {
   const stops = colors.map((color, index): GradientStop => [index / (colors.length - 1), color]);
   return drawGradientPath(buildBoxPath(box), stops);
 }
@@ -47,3 +47,6 @@ export function drawSunburst(x: number, y: number, radius: number, fill: string,
   const ray = drawPath(`M0,0L${-halfWidth},${-radius}H${halfWidth}Z`, fill, opacity);
   return drawRepeated(rayCount, (index) => drawAt(ray, x, y, 1, (index * 360) / rayCount));
 }
+
+/** A waning crescent of radius 22, centred on the origin. */
+export const drawCrescentMoon = (fill: string): Svg => drawPath('M0,-22a22,22 0 1 0 20,32a19,19 0 0 1 -20,-32Z', fill);

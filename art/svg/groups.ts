@@ -32,6 +32,10 @@ export function applyTransform(
   return `<g transform="translate(${x} ${y}) rotate(${angle}) scale(${isMirrored ? -scale : scale} ${scale})">${content}</g>`;
 }
 
+/** Scales `content` about the origin by a separate factor on each axis. */
+export const applyStretch = (content: Svg, scaleX: number, scaleY: number): Svg =>
+  `<g transform="scale(${scaleX} ${scaleY})">${content}</g>`;
+
 export const applyOpacity = (content: Svg, opacity: number): Svg => `<g opacity="${opacity}">${content}</g>`;
 
 /** Draws `content` and its reflection about x = 0. */

@@ -1,5 +1,12 @@
 import { getCyclicItem } from '@/art/arrays';
-import { drawAlongSpline, drawScattered, drawSky, drawSparkle, drawTaperedLine, type PointList } from '@/art/kit';
+import {
+  drawAlongSpline,
+  drawGradientBox,
+  drawScattered,
+  drawSparkle,
+  drawTaperedLine,
+  type PointList,
+} from '@/art/kit';
 import { drawEllipse, drawRect, type Svg } from '@/art/svg';
 
 import { CREAM, INK, WHITE } from '../palette';
@@ -12,7 +19,7 @@ export const LAMPLIGHT = '#FFE2A8';
 
 export function drawDuskSky(horizonY: number): Svg {
   return (
-    drawSky(getBandBox(0, horizonY), DUSK_SKY) +
+    drawGradientBox(getBandBox(0, horizonY), DUSK_SKY) +
     drawScattered(getBandBox(0, horizonY * 0.45), 44, 7, (random) => drawSparkle(0, 0, 1.2 + random() * 2, CREAM))
   );
 }

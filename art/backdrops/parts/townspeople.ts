@@ -1,5 +1,5 @@
 import { drawFigure, POSES, SKIN, type FigureOptions, type Pose } from '@/art/kit';
-import { type Svg } from '@/art/svg';
+import type { Svg } from '@/art/svg';
 
 import {
   AZURE,
@@ -18,7 +18,6 @@ import {
   ORANGE,
   PURPLE,
   RED,
-  SILVER,
   STRAW,
   TEAL,
   WHITE,
@@ -35,7 +34,15 @@ const TOWNSPEOPLE = {
     bottomColor: NAVY,
     hasEarring: true,
   },
-  clerk: { skin: SKIN.brown, topColor: WHITE, bottomColor: NAVY, shoeColor: INK, hasGlasses: true },
+  clerk: {
+    face: 'long',
+    hair: 'fade',
+    skin: SKIN.brown,
+    topColor: WHITE,
+    bottomColor: NAVY,
+    shoeColor: INK,
+    hasGlasses: true,
+  },
   vendor: {
     skin: SKIN.deep,
     build: 'full',
@@ -54,7 +61,8 @@ const TOWNSPEOPLE = {
   },
   elder: {
     skin: SKIN.deep,
-    hairColor: SILVER,
+    isElder: true,
+    build: 'stout',
     hasMoustache: true,
     hat: { style: 'brimmed', color: STRAW, accent: BARK },
     topColor: CORAL,
@@ -71,7 +79,18 @@ const TOWNSPEOPLE = {
     shoeColor: WHITE,
     hasEarring: true,
   },
-  musician: { skin: SKIN.brown, hair: 'locs', hasBeard: true, topColor: LIME, bottomColor: NAVY, shoeColor: CREAM },
+  musician: {
+    build: 'broad',
+    face: 'square',
+    expression: 'grin',
+    hasMoustache: true,
+    skin: SKIN.brown,
+    hair: 'locs',
+    hasBeard: true,
+    topColor: LIME,
+    bottomColor: NAVY,
+    shoeColor: CREAM,
+  },
   schoolgirl: {
     skin: SKIN.dark,
     hair: 'puffs',
@@ -82,6 +101,8 @@ const TOWNSPEOPLE = {
     shoeColor: INK,
   },
   churchgoer: {
+    isElder: true,
+    expression: 'smile',
     skin: SKIN.dark,
     build: 'full',
     hat: { style: 'brimmed', color: LILAC, accent: MAGENTA },

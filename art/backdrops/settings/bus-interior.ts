@@ -1,4 +1,4 @@
-import { createPerspective, drawAt, drawAtPoints, drawCottage, drawShadeTree, drawSky, POSES } from '@/art/kit';
+import { createPerspective, drawAt, drawAtPoints, drawCottage, drawGradientBox, drawShadeTree, POSES } from '@/art/kit';
 import { applyClip, drawCircle, drawPath, drawRect, drawStroke, drawText, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -37,7 +37,7 @@ function drawSideWall(): Svg {
     const [nearX, farX] = [195 - 195 / depth, 195 - 195 / (depth * 1.24)];
     const outline = `M${nearX},${290 - 122 / depth}L${farX},${290 - 98 / depth}V${290 + 48 / depth}L${nearX},${290 + 60 / depth}Z`;
     const street = stackLayers(
-      drawSky([0, 150, 130, 210], AFTERNOON_SKY),
+      drawGradientBox([0, 150, 130, 210], AFTERNOON_SKY),
       drawAt(drawShadeTree(LEAF, WALNUT, ORANGE), 20, 310, 0.6),
       drawAt(drawCottage(PINK, CRIMSON), 20, 346, 1.8) + drawAt(drawCottage(AQUA, TEAL), 92, 334, 1.7),
       drawRect(0, 332, 130, 30, GRASS),

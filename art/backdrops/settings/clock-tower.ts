@@ -7,10 +7,10 @@ import {
   drawCloud,
   drawCornice,
   drawFoliage,
+  drawGradientBox,
   drawMasonry,
   drawSashWindow,
   drawShadeTree,
-  drawSky,
   drawSteps,
   drawSun,
 } from '@/art/kit';
@@ -111,7 +111,7 @@ function drawTrafficSignal(): Svg {
 
 export function drawClockTowerBackdrop(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 420), AFTERNOON_SKY),
+    drawGradientBox(getBandBox(0, 420), AFTERNOON_SKY),
     drawSun(250, 168, 20) + drawAtPoints('170,150,0.7 56,186,0.5', drawCloud(WHITE, 1)),
     drawBlueMountains(372),
     applyHaze(

@@ -1,4 +1,4 @@
-import { drawAt, drawAtPoints, drawFretwork, drawLouvres, drawPalm, drawSky, lightenColor } from '@/art/kit';
+import { drawAt, drawAtPoints, drawFretwork, drawGradientBox, drawLouvres, drawPalm, lightenColor } from '@/art/kit';
 import { drawCircle, drawPath, drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -96,7 +96,7 @@ function drawServingCounter(): Svg {
 
 export function drawCookShopBackdrop(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 120), [AZURE, SKY]),
+    drawGradientBox(getBandBox(0, 120), [AZURE, SKY]),
     drawKitchen(AQUA),
     drawBroadGlow(195, 300, 130, BUTTER, 0.7),
     drawShopfront(),

@@ -1,10 +1,10 @@
 import {
   drawAt,
   drawAtPoints,
+  drawGradientBox,
   drawHipRoof,
   drawLeafySprig,
   drawLouvres,
-  drawSky,
   drawStripedAwning,
   drawTaperedLine,
   POSES,
@@ -137,7 +137,7 @@ function drawCornerBar(): Svg {
 
 export function drawDominoTableBackdrop(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 420), MORNING_SKY),
+    drawGradientBox(getBandBox(0, 420), MORNING_SKY),
     drawBlueMountains(380),
     drawBand(376, 420, GRASS) + drawRailings([0, 356, 290, 50], LEAF, LEAF) + drawPaving(404, SAND),
     drawCornerBar(),

@@ -1,4 +1,4 @@
-import { drawAt, drawAtPoints, drawBananaBunch, drawPineapple, drawRow, drawSky } from '@/art/kit';
+import { drawAt, drawAtPoints, drawBananaBunch, drawGradientBox, drawPineapple, drawRow } from '@/art/kit';
 import { drawCircle, drawRect, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -38,7 +38,7 @@ import { drawAwning } from '../parts/surfaces';
 
 function drawKingStreet(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 460), MORNING_SKY),
+    drawGradientBox(getBandBox(0, 460), MORNING_SKY),
     drawCircle(195, 280, 112, CREAM, 0.55),
     drawBlueMountains(392),
     applyHaze(

@@ -1,5 +1,5 @@
 import { getCyclicItem } from '@/art/arrays';
-import { drawAt, drawAtPoints, drawBunting, drawMarketBasket, drawRow, drawSky, POSES } from '@/art/kit';
+import { drawAt, drawAtPoints, drawBunting, drawGradientBox, drawMarketBasket, drawRow, POSES } from '@/art/kit';
 import { applyClip, drawRect, drawRing, drawShadedPath, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -53,10 +53,10 @@ function drawHall(): Svg {
     drawAtPoints('22,184 86,184 118,184', drawRing(0, 0, 7, CRIMSON, 2.4)),
   );
   return stackLayers(
-    drawSky(getBandBox(0, 160), [AZURE, SKY]),
+    drawGradientBox(getBandBox(0, 160), [AZURE, SKY]),
     applyClip(
       gablePath,
-      drawZincSheets(getBandBox(30, 172), [STEEL]) + drawSky(getBandBox(170, 420), [PEACH, BUTTER, CREAM]),
+      drawZincSheets(getBandBox(30, 172), [STEEL]) + drawGradientBox(getBandBox(170, 420), [PEACH, BUTTER, CREAM]),
     ),
     applyHaze(
       drawAtPoints('30,300,0.5 86,310,0.42 300,310,0.42 362,298,0.5', (index) =>

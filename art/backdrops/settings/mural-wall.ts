@@ -6,11 +6,11 @@ import {
   drawBananaLeaf,
   drawBunting,
   drawDoctorBird,
+  drawGradientBox,
   drawHeartLeaf,
   drawHibiscus,
   drawRow,
   drawScattered,
-  drawSky,
   drawSunburst,
 } from '@/art/kit';
 import {
@@ -121,7 +121,7 @@ function drawPaintingGear(): Svg {
 
 export function drawMuralWallBackdrop(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 120), [BLUE, SKY]),
+    drawGradientBox(getBandBox(0, 120), [BLUE, SKY]),
     drawBunting('-6,30,1.4 195,56,1.4 396,24,1.4', 8, FESTIVE_COLORS),
     drawMural(),
     drawWorkInProgress(),

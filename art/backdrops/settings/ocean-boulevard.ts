@@ -4,10 +4,10 @@ import {
   drawCloud,
   drawCottage,
   drawFoliage,
+  drawGradientBox,
   drawHill,
   drawPalm,
   drawRow,
-  drawSky,
   drawSparkle,
   drawWavelets,
 } from '@/art/kit';
@@ -52,9 +52,11 @@ function drawWaterfront(): Svg {
     drawRect(284, 331, 110, 4, CREAM) +
     drawAt(drawCottage(CREAM, CORAL), 348, 332, 1.3);
   return stackLayers(
-    drawSky(getBandBox(0, 330), CLEAR_SKY),
+    drawGradientBox(getBandBox(0, 330), CLEAR_SKY),
     drawAtPoints('226,156,0.8 150,186,0.5', drawCloud(WHITE, 1)),
-    drawSky(getBandBox(296, 392), [AQUA, AZURE, BLUE]) + drawWavelets([200, 306, 190, 70], 24) + drawAt(pier, -20, -18),
+    drawGradientBox(getBandBox(296, 392), [AQUA, AZURE, BLUE]) +
+      drawWavelets([200, 306, 190, 70], 24) +
+      drawAt(pier, -20, -18),
     applyHaze(drawOfficeBlock([100, 250, 56, 140], WHITE, AZURE), 0.4),
     drawOfficeBlock([52, 184, 60, 206], CREAM, TURQUOISE) + drawOfficeBlock([-8, 96, 70, 294], WHITE, AZURE),
     drawHill('-10,376 60,368 150,382 240,386', 400, GRASS) + drawBlock([230, 378, 164, 10], CREAM),

@@ -5,12 +5,12 @@ import {
   drawAtPoints,
   drawCloud,
   drawCornice,
+  drawGradientBox,
   drawGull,
   drawHipRoof,
   drawLouvres,
   drawRow,
   drawShadeTree,
-  drawSky,
   drawSteps,
 } from '@/art/kit';
 import { applyClip, drawPath, drawRect, drawRepeated, drawStroke, stackLayers, type Svg } from '@/art/svg';
@@ -84,7 +84,7 @@ function drawNave(): Svg {
 
 export function drawParishChurchBackdrop(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 340), [BLUE, AZURE, ICE, BUTTER]),
+    drawGradientBox(getBandBox(0, 340), [BLUE, AZURE, ICE, BUTTER]),
     drawAtPoints('300,152,0.7', drawCloud(WHITE, 1)) + drawAtPoints('130,140,0.9 152,130,0.6', drawGull(WHITE)),
     drawAt(drawShadeTree(EMERALD, WALNUT, LIGNUM_VITAE_BLUE), 372, 300, 1.05),
     drawNave(),

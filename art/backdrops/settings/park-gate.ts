@@ -4,10 +4,10 @@ import {
   drawButterfly,
   drawCornice,
   drawFoliage,
+  drawGradientBox,
   drawMasonry,
   drawPalm,
   drawShadeTree,
-  drawSky,
 } from '@/art/kit';
 import {
   createElementId,
@@ -75,7 +75,7 @@ function drawFountain(): Svg {
 function drawGardens(): Svg {
   const palm = drawPalm({ height: 170, lean: 6, color: LEAF, backColor: EMERALD, trunkColor: STONE, frondLength: 50 });
   return stackLayers(
-    drawSky(getBandBox(0, 400), CLEAR_SKY),
+    drawGradientBox(getBandBox(0, 400), CLEAR_SKY),
     drawBlueMountains(384),
     applyHaze(
       drawAtPoints('84,398 316,396,-0.92', palm) + drawAt(drawShadeTree(LEAF, WALNUT, ORANGE), 60, 396, 0.6),
@@ -84,7 +84,7 @@ function drawGardens(): Svg {
     drawBand(382, 560, GRASS),
     drawPath('M170,382H220Q260,440 420,500V560H-30V500Q130,440 170,382Z', APRICOT),
     drawAt(drawFountain(), 306, 404, 0.9),
-    drawAt(drawTownsperson('shopper'), 68, 440, 0.72) + drawAt(drawTownsperson('schoolgirl'), 88, 442, 0.72),
+    drawAt(drawTownsperson('shopper'), 74, 416, 0.6) + drawAt(drawTownsperson('schoolgirl'), 94, 417, 0.6),
   );
 }
 

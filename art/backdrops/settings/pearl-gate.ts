@@ -5,9 +5,9 @@ import {
   drawButterfly,
   drawDog,
   drawFoliage,
+  drawGradientBox,
   drawRow,
   drawScattered,
-  drawSky,
   drawTaperedLine,
 } from '@/art/kit';
 import { drawCircle, drawPath, drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
@@ -22,7 +22,7 @@ import { drawSign } from '../parts/signs';
 
 function drawGarden(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 300), MORNING_SKY),
+    drawGradientBox(getBandBox(0, 300), MORNING_SKY),
     drawBand(280, 560, GRASS),
     drawAt(drawPearlHouse(), 195, 392, 0.92),
     drawPath('M140,394H250L330,560H60Z', APRICOT),

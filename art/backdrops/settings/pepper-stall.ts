@@ -4,8 +4,8 @@ import {
   createPerspective,
   drawAt,
   drawAtPoints,
+  drawGradientBox,
   drawScotchBonnet,
-  drawSky,
   drawSunburst,
 } from '@/art/kit';
 import {
@@ -57,7 +57,7 @@ function drawHallInterior(): Svg {
   );
   const drawBay = (depth: number) => applyHaze(perspective.drawAtDepth(truss, depth), 0.28 + depth * 0.14);
   return stackLayers(
-    drawSky(getBandBox(100, 440), [AQUA, MINT, CREAM]) + drawBand(420, 560, SAND),
+    drawGradientBox(getBandBox(100, 440), [AQUA, MINT, CREAM]) + drawBand(420, 560, SAND),
     ...[2.6, 1.8, 1.3].map(drawBay),
     applyHaze(
       drawAtPoints('50,340,0.6 344,336,0.6', (index) => drawParasol(index ? BLUE : MAGENTA, 140)),

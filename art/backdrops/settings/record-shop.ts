@@ -1,5 +1,5 @@
 import { getCyclicItem } from '@/art/arrays';
-import { drawAt, drawAtPoints, drawMasonry, drawRecord, drawSky, drawStripedAwning } from '@/art/kit';
+import { drawAt, drawAtPoints, drawGradientBox, drawMasonry, drawRecord, drawStripedAwning } from '@/art/kit';
 import { drawCircle, drawPath, drawRect, drawRepeated, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -94,7 +94,7 @@ function drawPavementStock(): Svg {
 
 export function drawRecordShopBackdrop(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 120), [BLUE, SKY]),
+    drawGradientBox(getBandBox(0, 120), [BLUE, SKY]),
     drawShopfront(),
     drawDoorway(),
     drawHeadGlow(0.5),

@@ -7,12 +7,12 @@ import {
   drawCanopy,
   drawCloudStreak,
   drawFishingCanoe,
+  drawGradientBox,
   drawGull,
   drawHill,
   drawMasonry,
   drawPalm,
   drawRipple,
-  drawSky,
   drawSun,
   drawSunGlitter,
   drawTaperedLine,
@@ -92,12 +92,12 @@ function drawContainerPort(): Svg {
 
 function drawHarbour(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, HORIZON_Y), AFTERNOON_SKY),
+    drawGradientBox(getBandBox(0, HORIZON_Y), AFTERNOON_SKY),
     drawAtPoints('300,176,0.9 130,160,0.6', drawCloudStreak()),
     drawSun(326, 236, 22),
     drawHill('-10,286 60,292 150,308 200,316', HORIZON_Y, DISTANT_HILL),
     drawCanopy('210,316 260,314 310,316 350,313 400,315', 5, GRASS, MINT),
-    drawSky(getBandBox(HORIZON_Y, 470), [MINT, AQUA, TURQUOISE, TEAL]),
+    drawGradientBox(getBandBox(HORIZON_Y, 470), [MINT, AQUA, TURQUOISE, TEAL]),
     drawAt(drawContainerPort(), 4, HORIZON_Y + 1),
     drawWavelets(getBandBox(HORIZON_Y + 6, 460), 60) + drawSunGlitter(326, HORIZON_Y + 5, 9),
     drawAtPoints('286,150 310,138,0.7 356,160,0.8', drawGull(NAVY)),

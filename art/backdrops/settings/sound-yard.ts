@@ -1,4 +1,12 @@
-import { drawAt, drawAtPoints, drawBananaPlant, drawPebbles, drawRow, drawSky, drawTaperedLine } from '@/art/kit';
+import {
+  drawAt,
+  drawAtPoints,
+  drawBananaPlant,
+  drawGradientBox,
+  drawPebbles,
+  drawRow,
+  drawTaperedLine,
+} from '@/art/kit';
 import {
   drawCircle,
   drawEllipse,
@@ -63,7 +71,7 @@ function drawAckee(): Svg {
 
 function drawLane(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 400), AFTERNOON_SKY),
+    drawGradientBox(getBandBox(0, 400), AFTERNOON_SKY),
     drawBlueMountains(366),
     drawAt(drawBananaPlant(), 96, 350, 0.9),
     drawZincSheets(getBandBox(326, 470), [SAND, PEACH, SILVER, BUTTER, SILVER, APRICOT, CORAL]),

@@ -4,11 +4,11 @@ import {
   drawAtPoints,
   drawBananaPlant,
   drawFoliage,
+  drawGradientBox,
   drawLeafySprig,
   drawMango,
   drawRow,
   drawScattered,
-  drawSky,
   drawTaperedLine,
 } from '@/art/kit';
 import {
@@ -60,7 +60,7 @@ const GRAVY_COLOR = '#8A4420';
 
 function drawBackYard(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 400), AFTERNOON_SKY),
+    drawGradientBox(getBandBox(0, 400), AFTERNOON_SKY),
     drawBlueMountains(360),
     drawBand(352, 560, GRASS),
     drawAt(drawPearlHouse(), 8, 372, 0.5),

@@ -1,4 +1,4 @@
-import { drawAt, drawPalm, drawRow, drawSky, POSES } from '@/art/kit';
+import { drawAt, drawGradientBox, drawPalm, drawRow, POSES } from '@/art/kit';
 import { applyClip, drawPath, drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -35,7 +35,7 @@ const SIDE_WINDOW_PATH = 'M-4,128L46,166Q54,172 52,184L32,322Q30,338 18,344L-4,3
 
 function drawStreetBehind(): Svg {
   return stackLayers(
-    drawSky(getBandBox(120, 360), CLEAR_SKY),
+    drawGradientBox(getBandBox(120, 360), CLEAR_SKY),
     drawBlueMountains(330),
     drawBand(316, 360, SAND) + drawPath('M180,316H210L290,360H100Z', ASPHALT),
     drawAt(drawTownShop('BARBER', PINK, BLUE, true), 66, 326, 0.66) +

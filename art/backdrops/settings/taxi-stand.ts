@@ -1,4 +1,4 @@
-import { drawAt, drawCloud, drawPalm, drawSky, drawTaxi } from '@/art/kit';
+import { drawAt, drawCloud, drawGradientBox, drawPalm, drawTaxi } from '@/art/kit';
 import { drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -30,7 +30,7 @@ import { drawTaxiFront } from '../parts/vehicles';
 
 function drawParade(): Svg {
   return stackLayers(
-    drawSky(getBandBox(0, 420), CLEAR_SKY),
+    drawGradientBox(getBandBox(0, 420), CLEAR_SKY),
     drawAt(drawCloud(), 300, 186, 0.6),
     drawBlueMountains(388),
     drawDistantTown(404),

@@ -5,11 +5,11 @@ import {
   drawBalustrade,
   drawColumn,
   drawCornice,
+  drawGradientBox,
   drawMasonry,
   drawPalm,
   drawPediment,
   drawSashWindow,
-  drawSky,
   drawSteps,
   POSES,
 } from '@/art/kit';
@@ -89,7 +89,7 @@ function drawFacade(): Svg {
 export function drawWardTheatreBackdrop(): Svg {
   const palm = drawPalm({ height: 62, color: EMERALD, backColor: GREEN, trunkColor: WALNUT, frondLength: 46 });
   return stackLayers(
-    drawSky(getBandBox(0, 160), [BLUE, AZURE, AQUA]),
+    drawGradientBox(getBandBox(0, 160), [BLUE, AZURE, AQUA]),
     drawStroke('M195,50V10', CREAM, 2) + drawAt(drawJamaicanFlag(), 196, 10, 0.9),
     drawFacade(),
     drawBroadGlow(195, 270, 120, CREAM, 0.6),

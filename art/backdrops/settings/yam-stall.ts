@@ -1,4 +1,4 @@
-import { drawAt, drawAtPoints, drawBananaLeaf, drawHipRoof, drawLouvres, drawSky } from '@/art/kit';
+import { drawAt, drawAtPoints, drawBananaLeaf, drawGradientBox, drawHipRoof, drawLouvres } from '@/art/kit';
 import { drawPath, drawRect, drawRepeated, drawRing, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import {
@@ -51,7 +51,7 @@ function drawCountryTruck(): Svg {
 
 function drawMarketYard(): Svg {
   return stackLayers(
-    drawSky(getBandBox(60, 420), MORNING_SKY),
+    drawGradientBox(getBandBox(60, 420), MORNING_SKY),
     drawBlueMountains(380),
     applyHaze(
       drawLouvres([-10, 330, 150, 70], SAND, 8) +

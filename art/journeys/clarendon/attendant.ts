@@ -1,5 +1,5 @@
 import { getCyclicItem } from '@/art/arrays';
-import { SKIN, type FigureOptions } from '@/art/kit';
+import { CLOTH, SKIN, type FigureOptions } from '@/art/kit';
 import { drawRect, drawRepeated, drawStroke } from '@/art/svg';
 
 export const LINEN_WHITE = '#FFFDF6';
@@ -8,10 +8,14 @@ const TOWEL_COLORS = ['#F58A6C', '#FFD058', '#4CC2C4'];
 
 export const OMAR: FigureOptions = {
   skin: SKIN.dark,
+  face: 'oval',
+  expression: 'grin',
+  hair: 'fade',
   hasBeard: true,
+  hasMoustache: true,
   topColor: LINEN_WHITE,
-  bottomColor: '#23447E',
-  shoeColor: '#5B3A22',
+  bottomColor: CLOTH.navy,
+  shoeColor: CLOTH.brown,
   pose: { nearArm: '-6,-62 8,-58', farArm: '11,-63 21,-60' },
   heldItem: drawRepeated(
     3,
@@ -19,6 +23,6 @@ export const OMAR: FigureOptions = {
       drawRect(6, -65 - index * 5, 22, 5.2, getCyclicItem(TOWEL_COLORS, index), 2.6) +
       drawStroke(`M12,${-62.4 - index * 5}H27`, LINEN_WHITE, 0.5, 0.7),
   ),
-  torsoDetails: drawStroke('M-3.6,-32L-1.6,-27.4L1.2,-28L3.6,-27.6L4.4,-32', '#1596A6', 1.3),
+  torsoDetails: drawStroke('M-6,-21q1,-1.2 2,0t2,0M-6,-19.4q1,-1.2 2,0t2,0', CLOTH.turquoise, 0.6),
   hasShadow: true,
 };

@@ -1,6 +1,7 @@
 import {
   buildArchPath,
   buildBoxPath,
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
@@ -10,6 +11,8 @@ import {
   drawFoliage,
   drawFretwork,
   drawGoat,
+  drawGradientBox,
+  drawGrassTuft,
   drawGull,
   drawHaze,
   drawHill,
@@ -17,10 +20,10 @@ import {
   drawLouvres,
   drawMasonry,
   drawPalm,
+  drawPebbles,
   drawPediment,
   drawRow,
   drawSashWindow,
-  drawSky,
   drawSteps,
   POSES,
   SKIN,
@@ -60,7 +63,7 @@ function drawCliff(): Svg {
   );
   const roots = drawStroke('M52,176q-4,30 2,56M60,176q4,20 0,36M200,214q-3,26 3,48M150,196q3,16 -1,34', '#6A7A3E', 1.2);
   return stackLayers(
-    drawSky([0, 0, 390, 460], ['#8ED0EC', '#B8E6F0', '#FFF4D4']),
+    drawGradientBox([0, 0, 390, 460], ['#8ED0EC', '#B8E6F0', '#FFF4D4']),
     drawAtPoints('336,214,1.2 250,140,0.7', drawCloud('#FFFFFF', 0.95)),
     drawAtPoints('318,256,0.9 342,268,0.6', drawGull('#4A6A80')),
     drawHill('280,390 340,356 400,350', 500, '#A4CCB4'),
@@ -101,7 +104,7 @@ function drawHotel(): Svg {
     skin: SKIN.deep,
     hair: 'afro',
     build: 'curved',
-    topColor: '#F0508C',
+    topColor: CLOTH.pink,
     bottom: 'skirt',
     pose: POSES.waving,
   });
@@ -130,24 +133,27 @@ function drawArrival(): Svg {
   const visitor = drawFigure({
     skin: SKIN.dark,
     build: 'full',
-    hairColor: '#C4C0BC',
-    hat: { style: 'brimmed', color: '#FFD058', accent: '#E5405A' },
-    topColor: '#9A5AB4',
+    isElder: true,
+    expression: 'smile',
+    hat: { style: 'brimmed', color: CLOTH.lemon, accent: CLOTH.red },
+    topColor: CLOTH.violet,
     bottom: 'long-skirt',
     shoeColor: LINEN_WHITE,
-    pose: POSES.walking,
+    pose: { ...POSES.walking, farArm: '18,-68 24,-81', nearHand: 'gripping', farHand: 'open' },
     heldItem: bag,
     hasShadow: true,
   });
-  return drawAt(drawFigure(OMAR), 152, 604, 1.1) + drawAt(visitor, 232, 606, -1.08);
+  return drawAt(drawFigure(OMAR), 128, 614, 1.56) + drawAt(visitor, 250, 616, -1.48);
 }
 
 export function drawBathHotelPanel(): Svg {
   return stackLayers(
     drawCliff(),
     drawFoliage('8,372,0.7 380,384,0.8 4,424,0.8 376,430,0.9 370,476,0.9 0,474,0.8', '#2E8F58'),
-    drawSky([0, 496, 390, 348], ['#9CC85C', '#3C9456']),
-    drawPath('M124,506H244Q300,570 360,720H20Q80,570 124,506Z', '#F8E2B8'),
+    drawGradientBox([0, 496, 390, 348], ['#9CC85C', '#3C9456']),
+    drawPath('M124,506H244Q330,560 390,680V720H0V680Q50,560 124,506Z', '#F8E2B8'),
+    drawPebbles([110, 530, 170, 120], 26, '#E8CC9C'),
+    drawAtPoints('22,580,0.7 56,556,0.5 330,562,0.5 368,596,0.7', drawGrassTuft('#1F8450', '#9CC85C')),
     drawAt(drawHotel(), 0, -22),
     drawAt(
       drawPalm({ height: 220, lean: -12, backColor: '#2E8F58', trunkColor: '#6B4A30', frondLength: 54 }),

@@ -1,6 +1,7 @@
 import { getCyclicItem } from '@/art/arrays';
 import {
   buildHillPath,
+  CLOTH,
   createPerspective,
   darkenColor,
   drawAlongSpline,
@@ -11,6 +12,7 @@ import {
   drawCottage,
   drawEgret,
   drawFigure,
+  drawGradientBox,
   drawGrassTuft,
   drawGull,
   drawHaze,
@@ -18,7 +20,6 @@ import {
   drawLouvres,
   drawPalm,
   drawShadeTree,
-  drawSky,
   drawSun,
   drawTaperedLine,
   lightenColor,
@@ -41,6 +42,7 @@ import {
 } from '@/art/svg';
 
 import { drawBottomShade } from '../panel';
+import { drawDonkey } from '../parts/donkey';
 import { LINEN_WHITE } from './attendant';
 
 const PLAIN = createPerspective([150, 312]);
@@ -53,7 +55,7 @@ const RIVER_PATH =
 
 function drawHorizon(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 330], ['#B4E0E4', '#E4F4DC', HEAT_HAZE, '#FFE698']),
+    drawGradientBox([0, 0, 390, 330], ['#B4E0E4', '#E4F4DC', HEAT_HAZE, '#FFE698']),
     drawSun(112, 284, 30, '#FFC83A'),
     drawAtPoints('30,262,0.8 222,256,0.7', drawCloud('#FFFFFF')),
     drawRect(0, 318, 390, 16, '#7CC8D4'),
@@ -63,7 +65,8 @@ function drawHorizon(): Svg {
       '#6EA69C',
       [-26, 4],
     ),
-    drawCanopy('226,328 270,316 320,320 400,312', 7, '#6EAC90', '#A4CCA0', 3) + drawRect(226, 322, 170, 12, '#6EAC90'),
+    drawCanopy('226,328 270,316 320,320 400,312', 7, '#6EAC90', '#A4CCA0', 3) +
+      drawPath('M206,334L226,324H396V334Z', '#6EAC90'),
     drawHaze([0, 296, 390, 38], HEAT_HAZE, 0.5),
   );
 }
@@ -154,59 +157,56 @@ function drawCaneStalk(color: string): Svg {
   );
 }
 
-function drawDonkey(): Svg {
-  const coat = '#8E8078';
+/** Cut stalks, stacked between stakes, with their leafy tops towards -x. */
+function drawCaneLoad(): Svg {
+  const stalks = drawRepeated(9, (index) => {
+    const color = getCyclicItem(['#C8B848', '#9C5A58', '#E9D278', '#A8B040'], index);
+    const stalk = `M${-66 + (index % 3) * 4},${-48 - index * 4}l${72 - (index % 2) * 5},${(index % 3) - 1}`;
+    return (
+      drawStroke(stalk, darkenColor(color, 0.35), 5.4) +
+      drawStroke(stalk, color, 4) +
+      drawStroke(stalk, darkenColor(color, 0.35), 1.4, 1, '1 11')
+    );
+  });
   return stackLayers(
-    drawTaperedLine('-16,-34,11 -14,-16,5 -8,0,4', darkenColor(coat)) +
-      drawTaperedLine('14,-32,8 12,-16,4.6 8,0,4', darkenColor(coat)),
-    drawTaperedLine('-27,-44,2 -33,-32,2 -33,-22,4', '#3A3030'),
-    drawTaperedLine('-20,-36,13 -24,-17,5 -26,0,4.4', coat) + drawTaperedLine('16,-34,9 22,-17,5 24,0,4.4', coat),
-    drawStroke('M14,-51L28,-66', '#3A3030', 5),
-    drawShadedPath(
-      'M-27,-42Q-24,-52 -10,-49Q4,-46 14,-50L29,-65L37,-56L24,-32Q18,-22 -4,-24Q-30,-24 -27,-42Z',
-      coat,
-      darkenColor(coat, 0.12),
-      [0, -4],
-    ),
-    drawTaperedLine('30,-64,3 25,-74,5 23,-82,1', coat) +
-      drawTaperedLine('33,-64,3 33,-75,5 34,-83,1', darkenColor(coat)),
-    drawTaperedLine('33,-59,13 44,-48,9', coat) +
-      drawCircle(44.5, -47.5, 5, '#E9DED0') +
-      drawCircle(36, -59, 1.2, '#21140F'),
-    drawStroke('M16,-52L24,-36M43,-55L37,-47M2,-48V-26', '#D8394F', 2.6),
+    drawAtPoints('-58,-54 -56,-66 -56,-76,0.9', drawAt(drawGrassTuft('#17774F', '#3C9456'), 0, 0, 1.1, -84)),
+    stalks,
+    drawStroke('M-50,-42V-88M-24,-42V-88M2,-42V-88', '#5B3A22', 2.6),
   );
 }
 
 function drawCaneCart(): Svg {
-  const load = drawRepeated(9, (index) =>
-    drawStroke(
-      `M${-64 + (index % 3) * 4},${-46 - index * 4}l${76 - (index % 2) * 6},${(index % 3) - 1}`,
-      getCyclicItem(['#7A3E48', '#E9D278', '#A8584A'], index),
-      4.4,
-    ),
-  );
   const wheel =
     drawRing(0, 0, 20, '#5B3A22', 4.4) +
     drawRepeated(6, (index) => drawAt(drawStroke('M-18,0H18', '#FFD058', 2), 0, 0, 1, index * 30)) +
     drawCircle(0, 0, 4, '#D8394F');
   const driver = drawFigure({
     skin: SKIN.deep,
-    hat: { style: 'brimmed', color: '#F3DAA2', accent: '#D8394F' },
-    topColor: '#F0603C',
+    build: 'broad',
+    hasMoustache: true,
+    expression: 'grin',
+    hat: { style: 'brimmed', color: CLOTH.straw, accent: CLOTH.red },
+    topColor: CLOTH.vermilion,
     sleeves: 'rolled',
-    bottomColor: '#2C4F86',
-    shoeColor: '#3A3030',
-    pose: { ...POSES.sitting, nearArm: '-3,-39 11,-39', farArm: '20,-56 25,-70' },
+    bottomColor: CLOTH.denim,
+    shoeColor: CLOTH.darkBrown,
+    pose: {
+      ...POSES.sitting,
+      nearArm: '-3,-39 11,-39',
+      farArm: '20,-52 24,-66',
+      nearHand: 'gripping',
+      farHand: 'open',
+    },
   });
   return stackLayers(
     drawEllipse(36, 1, 104, 5, '#7A4030', 0.22),
-    drawAt(drawGrassTuft('#3C9456', '#7CBC4C'), -56, -62, 1.1, -90),
-    drawRect(-60, -78, 68, 34, '#4A2C2C') + load + drawStroke('M-50,-42V-84M-22,-42V-84M4,-42V-84', '#5B3A22', 2.6),
-    drawAt(drawDonkey(), 92, 0),
-    drawLouvres([-58, -46, 94, 15], '#1596A6', 5) + drawStroke('M34,-35L108,-39', '#7A5230', 3),
-    drawAt(driver, 18, -24) + drawStroke('M34,-63Q80,-46 130,-50', '#3A3030', 0.8),
+    drawCaneLoad(),
+    drawAt(drawDonkey() + drawStroke('M16,-60L28,-41M2,-56V-29', '#D8394F', 3.4), 102, 0, 0.96),
+    drawLouvres([-58, -46, 94, 15], '#1596A6', 5) + drawStroke('M34,-35L122,-44', '#7A5230', 3),
+    drawRect(26, -25, 26, 3, '#7A5230', 1) + drawStroke('M30,-34V-24', '#7A5230', 3),
+    drawAt(driver, 20, -22, 1.06) + drawStroke('M36,-63Q90,-44 148,-53', '#3A3030', 0.8),
     drawAt(wheel, -14, -21),
-    drawAt(drawEgret(), -36, -80, 0.62),
+    drawAt(drawEgret(), -36, -83, 0.62),
   );
 }
 
@@ -218,7 +218,7 @@ export function drawCanePlainPanel(): Svg {
     drawPath('M0,542Q200,534 390,544V844H0Z', TRACK) +
       drawStroke('M0,578Q200,570 390,582M0,602Q200,594 390,606', '#DDB074', 3),
     drawAlongSpline('0,548,0.6 130,542,0.5 260,542,0.5 390,550,0.6', 7, drawGrassTuft('#3C9456', '#7CBC4C')),
-    drawAt(drawCaneCart(), 162, 590, 1.12),
+    drawAt(drawCaneCart(), 146, 594, 1.26),
     drawAtPoints('22,640,1.05 376,640,-1.1', drawCaneStalk('#3C9456')),
     drawAtPoints('-2,690,1.5 396,690,-1.45', drawCaneStalk('#17774F')),
     drawRect(0, 690, 390, 154, '#17603E'),

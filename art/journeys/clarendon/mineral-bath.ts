@@ -8,6 +8,7 @@ import {
   drawCrag,
   drawFigure,
   drawFoliage,
+  drawGradientBox,
   drawHeartLeaf,
   drawHibiscus,
   drawLeafySprig,
@@ -16,12 +17,13 @@ import {
   drawRow,
   drawSashWindow,
   drawScattered,
-  drawSky,
+  HAIR,
   SKIN,
 } from '@/art/kit';
 import {
   applyClip,
   drawCircle,
+  drawEllipse,
   drawGradientPath,
   drawPath,
   drawRect,
@@ -62,7 +64,7 @@ function drawTiledWall(): Svg {
     drawPath('M9.7,2L17.5,9.7L9.7,17.5L2,9.7Z', TILE_WHITE) +
     drawCircle(9.7, 9.7, 2.6, BRASS);
   return stackLayers(
-    drawSky([0, 0, 390, 320], ['#FFF0D4', '#FBD8B4', '#F4BC98']),
+    drawGradientBox([0, 0, 390, 320], ['#FFF0D4', '#FBD8B4', '#F4BC98']),
     drawRect(0, 320, 390, 150, TILE_WHITE) + drawStroke(grid, GROUT, 1),
     drawRow(borderTile, 0, 304, 20, 19.5),
     drawAt(drawWallClock(), 196, 166),
@@ -107,7 +109,7 @@ function drawGrotto(): Svg {
         ]),
     ),
     drawPath('M114,338L122,322L146,318L164,328L162,340Z', '#33242E'),
-    drawAtPoints('84,372,0.9 222,312,0.9 238,420,0.7', fern),
+    drawAtPoints('94,392,0.7 208,316,0.8 226,440,0.62', drawEllipse(0, 2, 14, 5, '#33242E') + fern),
   );
 }
 
@@ -156,19 +158,26 @@ function drawSpring(): Svg {
   );
 }
 
+/** Sits chest-deep, with one arm along the rim and one hand held out to the spring. */
 function drawBather(): Svg {
   const bather = drawFigure({
-    skin: SKIN.dark,
+    skin: SKIN.brown,
+    build: 'stout',
+    face: 'round',
     expression: 'laugh',
-    hairColor: '#D8D4D0',
+    isElder: true,
+    hair: 'receding',
+    hairColor: HAIR.white,
     hasMoustache: true,
-    topColor: '#F58A3C',
-    pose: { lean: -5, headTilt: -10, nearArm: '-21,-70 -26,-71', farArm: '17,-68 28,-77' },
+    pose: { lean: -4, headTilt: -8, nearArm: '-20,-70 -28,-68', farArm: '18,-69 28,-77', farHand: 'open' },
   });
-  return (
-    drawAt(drawRipple(SPRING_WATER), 214, 556, 1.8) +
-    drawAt(applyClip('M-50,-130H50V-63H12Q-2,-58 -14,-63H-50Z', bather), 208, 712, -2.5) +
-    drawAtPoints('70,556,0.3 128,570,0.24', drawHibiscus())
+  const waterline = 'M-50,-130H50V-64H14Q0,-59 -14,-64H-50Z';
+  const submergedBody = drawEllipse(196, 562, 27, 15, darkenColor(SKIN.brown), 0.2);
+  return stackLayers(
+    submergedBody + drawAt(drawRipple(SPRING_WATER), 196, 549, 2.1),
+    drawAt(applyClip(waterline, bather), 194, 706, -2.5),
+    drawStroke('M166,547Q196,560 228,547', SPRING_WATER, 2.4),
+    drawAtPoints('60,556,0.3 118,572,0.24', drawHibiscus()),
   );
 }
 
@@ -188,7 +197,7 @@ export function drawMineralBathPanel(): Svg {
     drawSpring(),
     sunbeam,
     drawBather(),
-    drawAt(drawFigure(OMAR), 346, 588, -2.1),
+    drawAt(drawFigure(OMAR), 350, 600, -2.2),
     drawStroke('M36,0V120M36,120L18,150M36,120L54,150', '#8A5230', 1.2) +
       drawAt(hangingPlant, 30, 152) +
       drawPath('M14,148H58Q54,174 36,174Q18,174 14,148Z', '#C8684A') +

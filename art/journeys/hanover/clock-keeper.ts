@@ -1,16 +1,19 @@
-import { SKIN, type FigureOptions } from '@/art/kit';
+import { CLOTH, HAIR, SKIN, type FigureOptions } from '@/art/kit';
 import { drawCircle, drawPath, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 export const BRASS = '#F0BC3C';
 
 export const MR_WATSON: FigureOptions = {
   skin: SKIN.dark,
-  hairColor: '#F0ECE4',
-  hat: { style: 'flat-cap', color: '#69756B' },
-  topColor: '#D4A868',
+  face: 'square',
+  expression: 'smile',
+  isElder: true,
+  hairColor: HAIR.white,
+  hat: { style: 'flat-cap', color: CLOTH.tweed },
+  topColor: CLOTH.khaki,
   sleeves: 'long',
-  bottomColor: '#44485C',
-  shoeColor: '#3A2418',
+  bottomColor: CLOTH.slate,
+  shoeColor: CLOTH.darkBrown,
   torsoDetails: stackLayers(
     drawPath('M-3.8,-32L1.6,-17L4.4,-32L1.2,-29.6Z', '#FFFBF0'),
     drawPath('M-2,-30.6L4.2,-27.4V-30.6L-2,-27.4Z', '#9C2040'),

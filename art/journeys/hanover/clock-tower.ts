@@ -7,9 +7,9 @@ import {
   drawFigure,
   drawFoliage,
   drawForestedHill,
+  drawGradientBox,
   drawPalm,
   drawRow,
-  drawSky,
   type PointList,
 } from '@/art/kit';
 import { drawCircle, drawPath, drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
@@ -26,10 +26,10 @@ const drawStreetBunting = (cord: PointList): Svg => drawBunting(cord, 5, BUNTING
 
 function drawSkyline(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 520], ['#6CC8E8', '#48B4E0', '#78D0E4', '#D8F4E4']),
-    drawCircle(TOWER_X, 350, 200, '#FFFFFF', 0.12) + drawCircle(TOWER_X, 350, 146, '#FFFFFF', 0.16),
+    drawGradientBox([0, 0, 390, 520], ['#6CC8E8', '#48B4E0', '#78D0E4', '#D8F4E4']),
+    drawCircle(TOWER_X, 390, 200, '#FFFFFF', 0.12) + drawCircle(TOWER_X, 390, 146, '#FFFFFF', 0.16),
     drawAtPoints('30,470,1.5 370,470,-1.25 330,190,-0.5', drawCumulus()),
-    drawSky([0, 466, 390, 140], ['#1C94C0', '#5CD8CC']),
+    drawGradientBox([0, 466, 390, 140], ['#1C94C0', '#5CD8CC']),
 
     drawForestedHill('-10,456 30,462 80,490', 610, '#48A060', 7, 2),
   );
@@ -61,13 +61,13 @@ export function drawClockTowerPanel(): Svg {
   });
   return stackLayers(
     drawSkyline(),
-    drawAt(drawClockTower() + drawKeeperOnBalcony(), TOWER_X, 466, 1.14),
+    drawAt(drawClockTower() + drawKeeperOnBalcony(), TOWER_X, 512, 1.1),
     drawRect(0, 600, 390, 244, '#E4C8A0'),
-    drawAt(drawTownHall(), TOWER_X, 636, 0.9),
-    drawStreetBunting('94,440,0.9 46,476,0.9 -10,490,0.9') + drawStreetBunting('296,440,0.9 344,476,0.9 400,490,0.9'),
-    drawAt(palm, -8, 640),
-    drawAtPoints('104,266,-0.95 62,230,-0.7 110,204,-0.55 300,260,0.85 340,290,0.6', drawDove()),
-    drawFoliage('6,606,0.8 388,612,0.8', '#146C48', '#E8388C'),
+    drawAt(drawTownHall(), TOWER_X, 676, 0.88),
+    drawStreetBunting('98,486,0.9 48,516,0.9 -10,526,0.9') + drawStreetBunting('292,486,0.9 342,516,0.9 400,526,0.9'),
+    drawAt(palm, -8, 660),
+    drawAtPoints('92,306,-0.95 54,270,-0.7 104,250,-0.55 300,290,0.85 340,320,0.6', drawDove()),
+    drawFoliage('6,620,0.8 388,626,0.8', '#146C48', '#E8388C'),
     drawHedgeBorder('#146C48', undefined, 650),
   );
 }

@@ -1,15 +1,14 @@
 import { getCyclicItem } from '@/art/arrays';
 import {
   buildArchPath,
-  createPerspective,
-  darkenColor,
-  drawAlongSpline,
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawCloudStreak,
   drawEgret,
   drawFigure,
   drawFoliage,
+  drawGradientBox,
   drawGrassTuft,
   drawGull,
   drawHill,
@@ -20,7 +19,6 @@ import {
   drawSashWindow,
   drawScattered,
   drawShadeTree,
-  drawSky,
   drawSun,
   drawSunGlitter,
   drawTaperedLine,
@@ -30,41 +28,34 @@ import {
   lightenColor,
   POSES,
   SKIN,
-  type PointList,
   type Pose,
 } from '@/art/kit';
 import {
-  applyOpacity,
-  drawCircle,
   drawEllipse,
   drawGradientPath,
   drawPath,
   drawRect,
   drawRepeated,
-  drawShadedPath,
   drawStroke,
   stackLayers,
   type Svg,
 } from '@/art/svg';
 
 import { drawHedgeBorder } from '../panel';
-import { BRASS, drawPocketWatch, MR_WATSON } from './clock-keeper';
-
-const STONE = '#E4BC84';
-const GUNMETAL = '#2C3440';
-const CARRIAGE_RED = '#B83C30';
-const SUNLIT = '#FFF0C0';
-const RAMPART = createPerspective([470, 372]);
+import { drawCannon, drawCannonball } from '../parts/cannon';
+import { drawKite } from '../parts/kite';
+import { drawPocketWatch, MR_WATSON } from './clock-keeper';
+import { drawRampart, drawRampartShadow, STONE } from './rampart';
 
 function drawHarbourMouth(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 350], ['#A4D8D8', '#D4ECCC', '#FFF0B0', '#FFD078']),
+    drawGradientBox([0, 0, 390, 350], ['#A4D8D8', '#D4ECCC', '#FFF0B0', '#FFD078']),
     drawSun(84, 306, 26, '#FFB030', '#FFF6C8'),
     drawAtPoints('150,300,0.8 330,190,-0.9', drawCloudStreak()),
     drawHill('110,350 190,318 260,312 330,290 390,296', 360, '#B4CCA4'),
     drawTreeBelt('150,348 220,334 300,322 400,318', 360, 4.6, '#74AC88', '#B4D48C'),
     drawTown([184, 338, 90, 8], 14, 0.2, 5),
-    drawSky([0, 346, 390, 200], ['#68CCC0', '#14A0B0', '#0C7C9C']),
+    drawGradientBox([0, 346, 390, 200], ['#68CCC0', '#14A0B0', '#0C7C9C']),
     drawSunGlitter(84, 350, 8) + drawWavelets([0, 356, 260, 110], 30),
     drawAtPoints('146,372,0.6 30,366,-0.36', drawSailboat('#E5405A')),
   );
@@ -79,74 +70,10 @@ function drawBarracks(): Svg {
   );
 }
 
-function drawMerlon(nearDepth: number): Svg {
-  const farDepth = nearDepth * 1.17;
-  const courses = drawRepeated(16, (index) => {
-    const top = 424 + Math.floor(index / 4) * 14;
-    const start = nearDepth * (1 + ((index % 4) + (Math.floor(index / 4) % 2) * 0.4) * 0.039);
-    const tone = index % 3 ? lightenColor(STONE, (index % 5) * 0.07) : darkenColor(STONE, 0.08);
-    return RAMPART.drawWall(-10, top + 1, top + 13.6, start * 1.002, Math.min(farDepth, start * 1.037), tone);
-  });
-  return stackLayers(
-    RAMPART.drawFace(
-      `-56,422,${nearDepth} -10,422,${nearDepth} -10,482,${nearDepth} -56,482,${nearDepth}`,
-      darkenColor(STONE, 0.26),
-    ),
-    RAMPART.drawFloor(422, -56, -10, nearDepth, farDepth, SUNLIT),
-    RAMPART.drawWall(-10, 422, 482, nearDepth, farDepth, darkenColor(STONE, 0.12)),
-    courses,
-  );
-}
-
-function drawRampart(): Svg {
-  const blocks = drawRepeated(180, (index) => {
-    const row = index % 5;
-    const start = 0.94 * 1.045 ** (Math.floor(index / 5) + (row % 2) / 2);
-    const tone = index % 7 < 2 ? darkenColor(STONE, 0.1) : lightenColor(STONE, (index % 4) * 0.06);
-    return RAMPART.drawWall(-10, 481 + row * 16, 495.6 + row * 16, start, start * 1.042, tone);
-  });
-  return stackLayers(
-    RAMPART.drawFloor(480, -56, -10, 0.9, 6, SUNLIT),
-    RAMPART.drawWall(-10, 480, 562, 0.9, 6, darkenColor(STONE, 0.18)),
-    blocks,
-    drawRepeated(7, (index) => drawMerlon(0.95 * 1.3 ** (6 - index))),
-  );
-}
-
-/** A cannon on a garrison carriage, 150 long, aimed towards -x with its wheels on y 0. */
-function drawCannon(): Svg {
-  const bands =
-    drawStroke('M-78,-14V14M-30,-16V16M12,-18V18M38,-18V18', '#121820', 2.4) +
-    drawTaperedLine('-84,-4,1.4 -20,-6,3 40,-8,3.4', '#94A0A8');
-  const barrel =
-    drawCircle(55, 0, 4.6, GUNMETAL) +
-    drawShadedPath(
-      'M-90,-9Q-84,-10 -80,-7L38,-14Q52,-12 52,0Q52,12 38,14L-80,7Q-84,10 -90,9Z',
-      '#44505C',
-      GUNMETAL,
-      [0, -7],
-      bands,
-    );
-  const wheel = drawCircle(0, 0, 13, GUNMETAL) + drawCircle(0, 0, 9.6, '#8C2C28') + drawCircle(0, 0, 3, BRASS);
-  return stackLayers(
-    drawEllipse(20, 0, 62, 5, '#54343C', 0.25),
-    drawAt(barrel, 0, -62, 1, 14),
-    drawShadedPath(
-      'M-28,-10L-24,-58H6V-48H22V-38H38V-28H54V-10Z',
-      CARRIAGE_RED,
-      darkenColor(CARRIAGE_RED),
-      [-2, -3],
-      drawStroke('M-30,-40H60M-30,-26H60', darkenColor(CARRIAGE_RED), 0.8),
-    ),
-    drawCircle(-9, -59, 5.4, '#121820'),
-    drawAtPoints('-14,-13 40,-12,0.92', wheel),
-  );
-}
-
 function drawSchoolChildren(): Svg {
-  const pupil = { isChild: true, shoeColor: '#1E1A24', hasShadow: true, expression: 'laugh' } as const;
-  const boy = { ...pupil, topColor: '#D8B070', bottom: 'shorts', bottomColor: '#B88C50' } as const;
-  const girl = { ...pupil, topColor: '#24489C', sleeveColor: '#FFFFFF', bottom: 'skirt' } as const;
+  const pupil = { isChild: true, shoeColor: CLOTH.black, hasShadow: true, expression: 'laugh' } as const;
+  const boy = { ...pupil, topColor: CLOTH.khaki, bottom: 'shorts', bottomColor: CLOTH.darkKhaki } as const;
+  const girl = { ...pupil, topColor: CLOTH.denim, sleeveColor: CLOTH.white, bottom: 'skirt' } as const;
   const running: Partial<Pose> = {
     hip: [0, -52],
     lean: 10,
@@ -177,24 +104,20 @@ function drawSchoolChildren(): Svg {
         ...girl,
         skin: SKIN.dark,
         hair: 'puffs',
-        pose: { ...running, headTilt: -16, farArm: '21,-88 27,-102', nearLeg: '9,-29 14,-6', farLeg: '-5,-28 -23,-15' },
+        pose: {
+          ...running,
+          headTilt: -16,
+          farArm: '21,-88 27,-102',
+          farHand: 'gripping',
+          nearLeg: '9,-29 14,-6',
+          farLeg: '-5,-28 -23,-15',
+        },
       }),
       262,
       604,
       -1.54,
     ),
   );
-}
-
-function drawRampartShadow(): Svg {
-  const merlonShadows = drawRepeated(7, (index) => {
-    const depth = 0.95 * 1.3 ** index;
-    return RAMPART.drawFace(
-      `50,562,${depth} 50,562,${depth * 1.17} 104,562,${depth * 1.13} 104,562,${depth * 0.96}`,
-      '#1C4C48',
-    );
-  });
-  return applyOpacity(RAMPART.drawFloor(562, -10, 51, 0.9, 6, '#1C4C48') + merlonShadows, 0.3);
 }
 
 function drawAlmondBough(): Svg {
@@ -213,18 +136,6 @@ function drawAlmondBough(): Svg {
   );
 }
 
-function drawKite(): Svg {
-  const panels = drawRepeated(6, (index) =>
-    drawAt(drawPath('M0,0L-14,-24H14Z', getCyclicItem(['#E5405A', '#F6B800', '#14804E'], index)), 0, 0, 1, index * 60),
-  );
-  const tail: PointList = '0,24,1 22,44,1 46,38,1 70,52,1';
-  return (
-    drawTaperedLine(tail, '#A8243C') +
-    drawAlongSpline(tail, 2, drawPath('M-4,-4L4,4L4,-3L-4,3Z', '#E5405A')) +
-    drawAt(panels, 0, 0, 1, 12)
-  );
-}
-
 export function drawFortCharlottePanel(): Svg {
   return stackLayers(
     drawHarbourMouth(),
@@ -239,14 +150,11 @@ export function drawFortCharlottePanel(): Svg {
     drawRampartShadow(),
     drawPath('M390,414C330,470 200,560 110,640L60,844H390Z', '#F6DCA0'),
     drawScattered([270, 500, 130, 130], 22, 4, (_, depth) =>
-      drawEllipse(0, 0, 7 + depth * 8, 2 + depth * 2, '#E4BC84', 0.55),
+      drawEllipse(0, 0, 7 + depth * 8, 2 + depth * 2, STONE, 0.55),
     ),
     drawAtPoints('306,442,0.34 226,482,0.58 104,552,1.08', drawCannon()),
     drawEllipse(188, 560, 24, 4, '#1C4C48', 0.3),
-    drawAtPoints(
-      '174,554,0.8 189,556,0.8 181,543,0.8',
-      drawCircle(0, 0, 9.4, GUNMETAL) + drawCircle(-3, -3, 2.6, '#94A0A8'),
-    ),
+    drawAtPoints('174,554,0.8 189,556,0.8 181,543,0.8', drawCannonball()),
     drawAtPoints('10,560,0.8 190,482,0.44 270,452,0.3 40,584,0.7 140,584,0.6', drawGrassTuft('#1C6C44', '#A4CC58')),
     drawAt(drawEgret(), 196, 403, 0.66),
     drawFoliage('4,424,0.56 30,416,0.34', '#2C8448', '#E8388C'),

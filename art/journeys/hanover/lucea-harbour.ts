@@ -1,6 +1,7 @@
 import {
   buildBoxPath,
   buildHillPath,
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawCumulus,
@@ -8,13 +9,13 @@ import {
   drawFishingCanoe,
   drawFoliage,
   drawGlidingPelican,
+  drawGradientBox,
   drawKarstRange,
   drawLeafMass,
   drawMasonry,
   drawPalm,
   drawRow,
   drawSailboat,
-  drawSky,
   drawStoneWall,
   drawTown,
   drawTreeBelt,
@@ -71,7 +72,7 @@ function drawHarbourWater(): Svg {
       drawFishingCanoe(
         '#F6B800',
         '#E5405A',
-        drawAt(drawFigure({ skin: SKIN.deep, topColor: '#FFFFFF', pose: POSES.sitting }), -34, 2, 0.7),
+        drawAt(drawFigure({ skin: SKIN.deep, topColor: CLOTH.white, pose: POSES.sitting }), -34, 2, 0.7),
       ),
       198,
       428,
@@ -135,24 +136,24 @@ function drawHillRoad(): Svg {
       [0.3, '#D8A468'],
     ]),
     drawStoneWall('-4,612,1.2 120,598,1.2 240,578,1.2 394,570,1.2', 12, '#E4D0AC'),
-    drawEllipse(316, 600, 62, 4, IRON, 0.2),
-    drawAt(drawBicycle(), 330, 598, -1.06),
+    drawEllipse(320, 611, 62, 4, IRON, 0.2),
+    drawAt(drawBicycle(), 336, 608, -1.2),
     drawAt(
       drawFigure({
         ...MR_WATSON,
         pose: { headTilt: 10, farArm: '14,-63 23,-71', nearArm: '-15,-63 -24,-55' },
         heldItem: drawAt(drawPocketWatch(), 27, -77, 1.1),
       }),
-      286,
-      604,
-      -1.26,
+      282,
+      614,
+      -1.5,
     ),
   );
 }
 
 export function drawLuceaHarbourPanel(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 262], ['#A8E0EC', '#D4F0EC', '#FFF8DC']),
+    drawGradientBox([0, 0, 390, 262], ['#A8E0EC', '#D4F0EC', '#FFF8DC']),
     drawAtPoints('70,260,0.42 296,260,-0.46', drawCumulus()),
     drawHarbourWater(),
     drawHeadlands(),

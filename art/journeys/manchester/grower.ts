@@ -1,16 +1,18 @@
-import { drawAtPoints, drawBlossom, SKIN, type FigureOptions } from '@/art/kit';
+import { CLOTH, drawAtPoints, drawBlossom, HAIR, SKIN, type FigureOptions } from '@/art/kit';
 
 export const MISS_MARVA: FigureOptions = {
   skin: SKIN.tan,
+  face: 'round',
+  expression: 'grin',
   build: 'full',
   hair: 'afro',
-  hairColor: '#3A3030',
-  hat: { style: 'visor', color: '#FFFBF0', accent: '#14804E' },
+  hairColor: HAIR.greying,
+  hat: { style: 'visor', color: CLOTH.white, accent: CLOTH.green },
   hasEarring: true,
-  topColor: '#F87C28',
+  topColor: CLOTH.orange,
   bottom: 'skirt',
-  bottomColor: '#1C6470',
-  shoeColor: '#3A2820',
+  bottomColor: CLOTH.teal,
+  shoeColor: CLOTH.darkBrown,
   hasShadow: true,
   torsoDetails: drawAtPoints('-5,-22,0.26 6,-21,0.26 0,-15,0.26 -6,-9,0.26 6,-9,0.26', drawBlossom('#FFFBF0')),
 };

@@ -1,16 +1,17 @@
 import {
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
   drawBlossom,
   drawCumulus,
   drawFigure,
+  drawGradientBox,
   drawGrassTuft,
   drawHill,
   drawHummingbird,
   drawRow,
   drawScattered,
-  drawSky,
   drawSunburst,
   drawTaperedLine,
   lightenColor,
@@ -55,10 +56,10 @@ function drawRowsOfTrees(): Svg {
     );
   };
   return stackLayers(
-    drawSky([0, 0, 390, 420], ['#94D8E0', '#A4E0E0', '#C8ECDC', '#FFF0B0']),
+    drawGradientBox([0, 0, 390, 420], ['#94D8E0', '#A4E0E0', '#C8ECDC', '#FFF0B0']),
     drawSunburst(226, 352, 460, '#FFFFFF', 0.2) + drawAt(drawCumulus(), 240, 378, 0.86),
     drawHill('0,370 120,350 220,372 310,346 390,356', 430, '#A4CCBC'),
-    drawSky([0, 404, 390, 440], ['#D4E488', '#7CBC50', '#2C8448', '#14543C']),
+    drawGradientBox([0, 404, 390, 440], ['#D4E488', '#7CBC50', '#2C8448', '#14543C']),
     drawGradientPath('M222,404H234C240,450 300,500 400,620V844H-10V700C90,560 210,470 222,404Z', [
       [0, '#F4BC88'],
       [0.3, '#DC6C38'],
@@ -85,10 +86,10 @@ function drawLadderPicker(): Svg {
     drawAt(
       drawFigure({
         skin: SKIN.deep,
-        hat: { style: 'cap', color: '#E5405A' },
-        topColor: '#FFFBF0',
-        bottomColor: '#2C5C9C',
-        shoeColor: '#2A2420',
+        hat: { style: 'cap', color: CLOTH.red },
+        topColor: CLOTH.white,
+        bottomColor: CLOTH.denim,
+        shoeColor: CLOTH.black,
         pose: {
           lean: 9,
           headTilt: -16,
@@ -96,6 +97,7 @@ function drawLadderPicker(): Svg {
           farArm: '23,-85 32,-96',
           nearLeg: '-1,-26 -3,-3',
           farLeg: '17,-40 9,-20',
+          nearHand: 'gripping',
         },
         heldItem: bag + drawAt(drawOrtanique(), 36, -101, 0.6),
       }),
@@ -124,9 +126,9 @@ function drawTasting(): Svg {
         skin: SKIN.brown,
         isChild: true,
         hair: 'puffs',
-        topColor: '#8C54B4',
+        topColor: CLOTH.violet,
         bottom: 'skirt',
-        shoeColor: '#FFFBF0',
+        shoeColor: CLOTH.white,
         hasShadow: true,
         pose: { ...POSES.carrying, headTilt: -14 },
         heldItem: drawAt(drawFruitBasket(), 19, -42, 0.72),
@@ -138,7 +140,7 @@ function drawTasting(): Svg {
     drawAt(
       drawFigure({
         ...MISS_MARVA,
-        pose: { headTilt: 4, nearArm: '-19,-65 -11,-55', farArm: '17,-65 27,-74' },
+        pose: { headTilt: 4, nearArm: '-19,-65 -11,-55', farArm: '17,-65 27,-74', farHand: 'open' },
         heldItem: drawAt(drawOrtaniqueHalf(), 31, -82, 0.56),
       }),
       296,

@@ -1,15 +1,17 @@
 import {
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
   drawCumulus,
   drawFigure,
   drawForestedHill,
+  drawGradientBox,
+  drawHand,
   drawHill,
   drawHipRoof,
   drawLeaf,
   drawLouvres,
-  drawSky,
   drawTaperedLine,
   lightenColor,
   SKIN,
@@ -72,19 +74,30 @@ function drawDistantStall(roofColor: string, vendor: FigureOptions): Svg {
 
 function drawMainRoad(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 400], ['#7CC8EC', '#8CD0EC', '#B4E4F0', '#F0F8E4']),
+    drawGradientBox([0, 0, 390, 400], ['#7CC8EC', '#8CD0EC', '#B4E4F0', '#F0F8E4']),
     drawAt(drawCumulus(), 230, 322, 0.8),
     drawHill('0,310 90,296 200,322 300,306 390,290', 420, '#84B8B4'),
     drawForestedHill('-10,340 100,334 200,346 300,336 400,326', 440, '#58A868', 8, 2),
     drawRect(0, 396, 390, 448, '#C85C34'),
     drawAt(
-      drawDistantStall('#D83C48', { skin: SKIN.brown, hair: 'bun', build: 'curved', topColor: '#8C54B4' }),
+      drawDistantStall('#D83C48', { skin: SKIN.brown, hair: 'bun', build: 'curved', topColor: CLOTH.violet }),
       190,
       410,
       0.86,
-    ) + drawAt(drawDistantStall('#148C94', { skin: SKIN.deep, hasBeard: true, topColor: '#F6B800' }), 296, 410, 0.86),
+    ) +
+      drawAt(drawDistantStall('#148C94', { skin: SKIN.deep, hasBeard: true, topColor: CLOTH.yellow }), 296, 410, 0.86),
     drawAt(drawCitrusTree('#74B870', 2, 0.6), 62, 408, 0.7),
-    drawSky([0, 416, 390, 150], ['#F0DCC4', '#B4A0A0']) + drawStroke('M0,460H390', '#FFFBF0', 3, 1, '26 20'),
+    drawGradientBox([0, 416, 390, 150], ['#F0DCC4', '#B4A0A0']) + drawStroke('M0,460H390', '#FFFBF0', 3, 1, '26 20'),
+  );
+}
+
+/** Rests on the door and holds out a hand at (-42, -89), in the coordinates of `drawCustomerCar`. */
+function drawDriverArm(): Svg {
+  return stackLayers(
+    drawTaperedLine('12,-80,10 2,-75,10 -8,-72,8.4', SKIN.deep) +
+      drawTaperedLine('-8,-72,8.4 -18,-76,8 -32,-84,5', SKIN.deep),
+    drawAt(drawHand('gripping', SKIN.deep), -31, -83.6, -1.9, 28),
+    drawShadedPath('M20,-86Q10,-90 -1,-81L3,-68Q18,-70 22,-78Z', CLOTH.white, darkenColor(CLOTH.white, 0.15), [-1, -2]),
   );
 }
 
@@ -94,15 +107,16 @@ function drawCustomerCar(): Svg {
   const driver = drawFigure({
     skin: SKIN.deep,
     hasMoustache: true,
-    expression: 'laugh',
-    topColor: '#FFFBF0',
-    pose: { lean: 8, farArm: '16,-62 20,-52' },
+    expression: 'grin',
+    topColor: CLOTH.white,
+    build: 'broad',
+    pose: { lean: 8, farArm: '16,-62 20,-52', nearArm: '-8,-60 -6,-48' },
   });
-  const passenger = drawFigure({ skin: SKIN.brown, isChild: true, hair: 'puffs', topColor: '#E5405A' });
+  const passenger = drawFigure({ skin: SKIN.brown, isChild: true, hair: 'puffs', topColor: CLOTH.red });
   const banknote = drawAt(
     drawRect(-20, -6, 20, 11, '#48A060', 1) + drawCircle(-11, -0.5, 3, '#D4F0C4'),
-    -52,
-    -88,
+    -42,
+    -91,
     1,
     24,
   );
@@ -123,11 +137,9 @@ function drawCustomerCar(): Svg {
       [0, -16],
       trim,
     ),
-    drawPath(frontWindow, '#D4F0F0') + applyClip(frontWindow, drawAt(driver, 14, 52, -1.66)),
+    drawPath(frontWindow, '#D4F0F0') + applyClip(frontWindow, drawAt(driver, 14, 44, -1.6)),
     drawPath(REAR_WINDOW, '#D4F0F0') + applyClip(REAR_WINDOW, drawAt(passenger, 76, 2, -1.56)),
-    banknote +
-      drawTaperedLine('4,-80,9 -18,-72,8 -42,-82,5.4 -52,-88,6', SKIN.deep) +
-      drawTaperedLine('10,-84,11 -2,-78,11', '#FFFBF0'),
+    banknote + drawDriverArm(),
     drawEllipse(-120, -56, 5, 8, '#FFF0B0') +
       drawRect(-132, -32, 26, 9, '#E4E8EC', 4) +
       drawRect(24, -68, 14, 3.4, '#E4E8EC', 1.7),
@@ -138,10 +150,10 @@ function drawCustomerCar(): Svg {
 function drawSale(): Svg {
   const grower = drawFigure({
     ...MISS_MARVA,
-    pose: { headTilt: 2, nearArm: '-20,-65 -11,-55', farArm: '20,-72 31,-81' },
-    heldItem: drawAt(drawFruitString(5), 34, -84, 0.4),
+    pose: { headTilt: 2, nearArm: '-20,-65 -11,-55', farArm: '19,-70 28,-80', farHand: 'gripping' },
+    heldItem: drawAt(drawFruitString(5), 32, -84, 0.4),
   });
-  return drawAt(drawCustomerCar(), 274, 556, 1.04) + drawAt(grower, 106, 626, 2.3);
+  return drawAt(drawCustomerCar(), 274, 556, 1.04) + drawAt(grower, 100, 636, 2.36);
 }
 
 function drawStallFrame(): Svg {
@@ -168,7 +180,7 @@ function drawCounter(): Svg {
     drawText('Sweet', 0, -4, 14, '#FFD23F', 'Shrikhand') +
     drawText('Ortanique', 0, 11, 13, '#FFFBF0', 'Shrikhand');
   return stackLayers(
-    drawAt(priceBoard, 324, 536, 0.92, 5),
+    drawRect(0, 578, 390, 20, '#C08C50') + drawAt(priceBoard, 330, 548, 0.88, 5),
     drawLouvres([0, 598, 390, 246], '#1C7C58', 26) + drawRect(0, 594, 390, 8, '#E4B070'),
     drawAt(drawOrtaniqueHeap(5, 5), 30, 590, 1.3) +
       drawAt(drawOrtaniqueHeap(5, 2, GRAPEFRUIT), 344, 594, 1.4) +

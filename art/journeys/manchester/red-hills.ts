@@ -1,18 +1,19 @@
 import {
   buildHillPath,
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
   drawCottage,
   drawEgret,
+  drawFern,
   drawFigure,
   drawFoliage,
+  drawGradientBox,
   drawGrassTuft,
   drawHaze,
   drawHill,
-  drawPinnateLeaf,
   drawRow,
-  drawSky,
   drawSmoke,
   drawStoneWall,
   drawSun,
@@ -92,7 +93,7 @@ function drawPloughedField(outline: string, [x, y]: Point, scale: number, hazeRa
 
 function drawFarRidges(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 330], ['#B4C8EC', '#DCE4F0', '#FCE8E0', '#FFD4B4']),
+    drawGradientBox([0, 0, 390, 330], ['#B4C8EC', '#DCE4F0', '#FCE8E0', '#FFD4B4']),
     drawSun(290, 260, 22, '#FFC484'),
     drawHill('0,272 70,262 170,272 250,284 330,268 390,272', 360, '#BCC0E0') +
       drawHill('0,262 50,252 130,278 220,296 310,286 390,270', 360, '#94A4D0'),
@@ -110,7 +111,7 @@ function drawFarmland(): Svg {
     drawPloughedField(buildHillPath('0,352 70,346 150,362 250,396', 440), [90, 340], 1.3, 0.12),
     drawAt(drawSmoke('#FFFFFF'), 104, 326, 0.4) + drawAt(drawCottage('#FFFBF0', '#3C6C84'), 100, 350, 0.8),
     drawAtPoints('130,354,0.5 148,358,0.36', drawPine('#2C6C68')),
-    drawHaze([0, 368, 390, 46], MIST, 0.95),
+    drawHaze([0, 368, 390, 66], MIST, 0.8),
 
     drawGradientPath(buildHillPath('0,432 100,418 200,400 300,374 390,368', 560), [
       [0, '#C8E484'],
@@ -121,7 +122,7 @@ function drawFarmland(): Svg {
       drawCitrusTree('#38905C', index + 1, 0.7),
     ),
     drawTreeBelt('232,462 300,466 400,462', 500, 6, '#84C468', '#BCE084'),
-    drawAtPoints('92,452,0.62 146,434,-0.44', drawCow()) + drawAt(drawEgret(), 120, 456, 0.36),
+    drawAtPoints('70,456,0.62 166,428,-0.4', drawCow()) + drawAt(drawEgret(), 98, 460, 0.36),
   );
 }
 
@@ -162,38 +163,39 @@ function drawWalkers(): Svg {
     skin: SKIN.dark,
     hair: 'short',
     expression: 'laugh',
-    topColor: '#F6C83C',
+    topColor: CLOTH.yellow,
     sleeves: 'long',
     bottom: 'rolled',
-    bottomColor: '#34548C',
-    shoeColor: '#FFFFFF',
+    bottomColor: CLOTH.denim,
+    shoeColor: CLOTH.white,
     hasShadow: true,
     pose: {
-      lean: 5,
-      headTilt: 24,
-      nearArm: '-14,-64 -25,-70',
-      farArm: '17,-64 28,-72',
-      nearLeg: '-2,-26 -4,-3',
-      farLeg: '17,-33 26,-12',
+      lean: 6,
+      headTilt: 20,
+      nearArm: '-16,-64 -8,-55',
+      farArm: '16,-63 22,-51',
+      farHand: 'pointing',
+      nearLeg: '-1,-26 -4,-3',
+      farLeg: '12,-28 21,-6',
     },
   });
   return stackLayers(
-    drawAt(visitor + drawStroke('M-6,-0.4H4M25,-8.6L34,-10', RED_EARTH, 1.8), 142, 566, 1.3),
+    drawAt(visitor + drawStroke('M-6,-0.8H4M19.6,-2.6L29,-3.8', RED_EARTH, 1.8), 128, 594, 1.62),
     drawAt(
       drawFigure({
         ...MISS_MARVA,
         expression: 'laugh',
-        pose: { lean: -3, nearArm: '-17,-63 -17,-50', farArm: '15,-63 27,-57' },
+        pose: { lean: -3, nearArm: '-17,-63 -17,-50', farArm: '14,-63 26,-64', farHand: 'open' },
         heldItem: drawAt(drawFruitBasket(), -16, -36, 0.62),
       }),
-      246,
-      592,
-      -1.56,
+      256,
+      602,
+      -1.7,
     ),
   );
 }
 
 export function drawRedHillsPanel(): Svg {
-  const fern = drawAt(drawPinnateLeaf(150, '#2C8464', PINE_GREEN), 0, 0, 1, -84);
+  const fern = drawFern(150, '#2C8464', PINE_GREEN);
   return drawFarRidges() + drawFarmland() + drawRedLane() + drawWalkers() + drawLeafBorder(fern, fern, '#2C2420', 710);
 }

@@ -1,14 +1,5 @@
 import { getCyclicItem } from '@/art/arrays';
-import {
-  drawAt,
-  drawFigure,
-  drawHibiscus,
-  drawRipple,
-  drawTaperedLine,
-  POSES,
-  SKIN,
-  type FigureOptions,
-} from '@/art/kit';
+import { drawAt, drawHibiscus, drawTaperedLine } from '@/art/kit';
 import { drawCircle, drawPath, drawRepeated, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 const BAMBOO_COLORS = ['#F5D67E', '#E3B955'];
@@ -49,71 +40,5 @@ export function drawRaft(): Svg {
     drawRepeated(9, drawDeckPole),
     drawStroke('M-112,-9L-72,23M90,-41L126,-15', LASHING, 3.4),
     drawSeat(),
-  );
-}
-
-export const CAPTAIN: FigureOptions = {
-  skin: SKIN.deep,
-  hat: { style: 'brimmed', color: '#FFFBF0', accent: '#D02C3C' },
-  hasMoustache: true,
-  topColor: '#FFFBF0',
-  bottom: 'rolled',
-  bottomColor: '#D8394F',
-};
-
-export const MAN_PASSENGER: FigureOptions = {
-  skin: SKIN.brown,
-  topColor: '#F58A3C',
-  bottom: 'shorts',
-  bottomColor: '#2C4F86',
-};
-
-export const WOMAN_PASSENGER: FigureOptions = {
-  skin: SKIN.tan,
-  hair: 'bun',
-  hasEarring: true,
-  expression: 'laugh',
-  build: 'curved',
-  topColor: '#9A4AB4',
-  sleeves: 'none',
-  bottom: 'skirt',
-};
-
-export const POLE_BROWN = '#5B3A22';
-
-/** The raft with two seated passengers and the captain poling at the bow. */
-export function drawCrewedRaft(): Svg {
-  const captain = drawFigure({
-    ...CAPTAIN,
-    pose: {
-      hip: [0, -48],
-      lean: 10,
-      nearArm: '4,-61 18,-61',
-      farArm: '23,-76 27,-87',
-      nearLeg: '-8,-26 -17,-4',
-      farLeg: '12,-27 11,-3',
-    },
-    heldItem: drawTaperedLine('36,-126,2 -2,46,2.8', POLE_BROWN),
-  });
-  const man = drawFigure({
-    ...MAN_PASSENGER,
-    pose: {
-      ...POSES.sitting,
-      headTilt: -10,
-      farArm: '20,-57 33,-65',
-      nearLeg: '18,-29 30,-12',
-      farLeg: '23,-31 36,-15',
-    },
-  });
-  const woman = drawFigure({
-    ...WOMAN_PASSENGER,
-    pose: { ...POSES.sitting, lean: -7, nearLeg: '18,-29 31,-12', farLeg: '23,-32 39,-17' },
-  });
-  return stackLayers(
-    drawRaft(),
-    drawAt(man, -78, 2, 1.06),
-    drawAt(woman, -51, 15, 1.04),
-    drawAt(drawRipple(), 62, 31),
-    drawAt(captain, 64, -22, 1.14),
   );
 }

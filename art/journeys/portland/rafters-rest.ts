@@ -1,21 +1,22 @@
 import {
   buildArchPath,
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawBalustrade,
   drawCloudStreak,
+  drawFern,
   drawFigure,
   drawFoliage,
   drawForestedHill,
   drawFretwork,
+  drawGradientBox,
   drawGull,
   drawHipRoof,
   drawMasonry,
   drawPalm,
-  drawPinnateLeaf,
   drawRipple,
   drawRow,
-  drawSky,
   drawSteps,
   drawSun,
   drawSunGlitter,
@@ -27,7 +28,8 @@ import {
 import { drawCircle, drawPath, drawRect, drawRepeated, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import { drawLeafBorder } from '../panel';
-import { CAPTAIN, drawRaft, MAN_PASSENGER, POLE_BROWN, WOMAN_PASSENGER } from './raft';
+import { drawRaft } from './raft';
+import { CAPTAIN, MAN_PASSENGER, POLE_BROWN, WOMAN_PASSENGER } from './raft-crew';
 
 const IRON = '#8E2F3C';
 const PIER_STONE = '#E9C9A0';
@@ -38,10 +40,10 @@ const SPAN_WIDTH = 104;
 
 function drawOpenSea(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 300], ['#C9B4E4', '#F8B9C0', '#FFD2A6', EVENING_GLOW]),
+    drawGradientBox([0, 0, 390, 300], ['#C9B4E4', '#F8B9C0', '#FFD2A6', EVENING_GLOW]),
     drawSun(128, 250, 30, '#FFF8DC'),
     drawAtPoints('70,176,1 290,140,1.2 226,232,0.7', drawCloudStreak('#FFF0DC')),
-    drawSky([0, 286, 390, 558], ['#4C9FC4', '#9ADAD0', '#45B5B4', '#1B8498', '#12566E', '#0C3B54']),
+    drawGradientBox([0, 286, 390, 558], ['#4C9FC4', '#9ADAD0', '#45B5B4', '#1B8498', '#12566E', '#0C3B54']),
     drawSunGlitter(128, 290, 5),
     drawPath('M206,290h18l-3,4h-12ZM216,288V268L205,288ZM218,288V274L225,288Z', '#FFFBF0'),
     drawStroke('M60,334q20,-5 44,-1t50,-2M170,326q24,-4 50,0t44,0', '#FFFFFF', 2.2, 0.85),
@@ -114,7 +116,14 @@ function drawMooredRaft(): Svg {
   const captain = drawFigure({
     ...CAPTAIN,
     expression: 'laugh',
-    pose: { nearArm: '-17,-66 -25,-73', farArm: '20,-78 25,-93', nearLeg: '-6,-26 -9,-3', farLeg: '7,-26 8,-3' },
+    pose: {
+      nearArm: '-17,-66 -25,-73',
+      farArm: '21,-74 25,-88',
+      nearHand: 'gripping',
+      farHand: 'open',
+      nearLeg: '-6,-26 -9,-3',
+      farLeg: '7,-26 8,-3',
+    },
     heldItem: drawTaperedLine('-30,-128,1.8 -26,2,2.6', POLE_BROWN),
   });
   return (
@@ -131,7 +140,7 @@ function drawLanding(): Svg {
     drawPath('M244,552H390V584H262Z', '#7A5240'),
     drawPath('M244,552H390V578H262Z', '#D9A56C'),
     drawStroke(planks, '#A9774C', 1),
-    drawAt(drawFigure({ ...MAN_PASSENGER, shoeColor: '#FFFBF0' }), 350, 570, -1.12),
+    drawAt(drawFigure({ ...MAN_PASSENGER, shoeColor: CLOTH.white }), 350, 570, -1.12),
     drawAt(drawFigure({ ...WOMAN_PASSENGER, pose: POSES.waving }), 308, 572, -1.06),
   );
 }
@@ -146,11 +155,6 @@ export function drawRaftersRestPanel(): Svg {
     drawAt(drawPavilion(), 58, 50, 0.86),
     drawMooredRaft(),
     drawLanding(),
-    drawLeafBorder(
-      drawAt(drawPinnateLeaf(150, '#0C4F48', '#093C40'), 0, 0, 1, -90),
-      drawAt(drawPinnateLeaf(160, '#1B7A62', '#0C4F48'), 0, 0, 1, -90),
-      '#0A2E42',
-      730,
-    ),
+    drawLeafBorder(drawFern(150, '#0C4F48', '#093C40'), drawFern(160, '#1B7A62', '#0C4F48'), '#0A2E42', 730),
   );
 }

@@ -7,13 +7,13 @@ import {
   drawCloud,
   drawCottage,
   drawFoliage,
+  drawGradientBox,
   drawGull,
   drawHaze,
   drawHeliconia,
   drawHill,
   drawPalm,
   drawRidge,
-  drawSky,
   drawSun,
   drawSunGlitter,
   drawWavelets,
@@ -21,7 +21,7 @@ import {
 import { applyClip, drawGradientPath, drawPath, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import { drawLeafBorder } from '../panel';
-import { drawCrewedRaft } from './raft';
+import { drawCrewedRaft } from './raft-crew';
 
 const RIVER_PATH =
   'M216,374C196,380 170,388 178,398C190,412 226,412 206,428C170,452 70,456 20,500L-10,530V844H400V520C360,490 300,478 300,452C300,430 286,416 246,404C216,396 204,384 216,374Z';
@@ -33,7 +33,7 @@ const SUNRISE_HAZE = '#FFF3CC';
 
 function drawMountains(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 400], ['#F9B98A', '#FFDD9C', SUNRISE_HAZE, SUNRISE_HAZE]),
+    drawGradientBox([0, 0, 390, 400], ['#F9B98A', '#FFDD9C', SUNRISE_HAZE, SUNRISE_HAZE]),
     drawSun(222, 276, 46),
     drawAtPoints('44,238,0.9 352,230,0.7', drawCloud()),
     drawRidge(

@@ -1,4 +1,5 @@
 import {
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawBananaBunch,
@@ -14,12 +15,12 @@ import {
   drawFigure,
   drawFoliage,
   drawForestedHill,
+  drawGradientBox,
   drawHaze,
   drawHeartLeaf,
   drawPebbles,
   drawRidge,
   drawRipple,
-  drawSky,
   drawTaperedLine,
   drawWavelets,
   SKIN,
@@ -46,7 +47,7 @@ const ROPE = '#6B4423';
 
 function drawGorge(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 380], ['#8FD6DC', '#CFF0E4', '#FBFAD8']),
+    drawGradientBox([0, 0, 390, 380], ['#8FD6DC', '#CFF0E4', '#FBFAD8']),
     drawAtPoints('120,176,1.1 250,132,0.7', drawCloud('#FFFFFF')),
     drawRidge('0,250 70,226 150,238 222,186 270,222 310,208 390,250', 380, '#8DBFC6', '#76ABBA'),
     drawHaze([0, 220, 390, 100], '#F2FAE0'),
@@ -95,10 +96,10 @@ function drawStonyBank(): Svg {
 function drawApprentice(): Svg {
   const apprentice = drawFigure({
     skin: SKIN.dark,
-    hat: { style: 'cap', color: '#E5405A' },
-    topColor: '#FFC72C',
+    hat: { style: 'cap', color: CLOTH.red },
+    topColor: CLOTH.yellow,
     bottom: 'shorts',
-    bottomColor: '#23447E',
+    bottomColor: CLOTH.navy,
     heldItem: drawStroke('M-34,-36L7,-77Q16,-78 24,-66L37,-59Q42,-50 37,-42', ROPE, 1.3),
     pose: {
       hip: [0, -46],
@@ -106,6 +107,8 @@ function drawApprentice(): Svg {
       headTilt: 0,
       nearArm: '8,-57 20,-63',
       farArm: '24,-55 32,-58',
+      nearHand: 'gripping',
+      farHand: 'gripping',
       nearLeg: '-10,-26 -25,-7',
       farLeg: '19,-30 17,-4',
     },

@@ -1,4 +1,4 @@
-import { drawAt, SKIN, type FigureOptions } from '@/art/kit';
+import { CLOTH, drawAt, SKIN, type FigureOptions } from '@/art/kit';
 import { drawRepeated, drawStroke, type Svg } from '@/art/svg';
 
 export const BANDANA_RED = '#CF2740';
@@ -27,7 +27,9 @@ export const BANDANA_COSTUME = {
 export const MISS_DAWN: FigureOptions = {
   ...BANDANA_COSTUME,
   skin: SKIN.tan,
+  face: 'round',
+  expression: 'grin',
   build: 'full',
   hasEarring: true,
-  shoeColor: '#3A2418',
+  shoeColor: CLOTH.darkBrown,
 };

@@ -1,4 +1,5 @@
 import {
+  CLOTH,
   drawAlongSpline,
   drawAt,
   drawAtPoints,
@@ -8,6 +9,7 @@ import {
   drawFoliage,
   drawForestedHill,
   drawFretwork,
+  drawGradientBox,
   drawHaze,
   drawHibiscus,
   drawHill,
@@ -15,7 +17,6 @@ import {
   drawPalm,
   drawPediment,
   drawRidge,
-  drawSky,
   drawSun,
   drawSunburst,
   POSES,
@@ -47,7 +48,7 @@ const DUSK_GREEN = '#2E6B4A';
 
 function drawAfternoonYard(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 420], ['#F7A978', '#FFCF7E', '#FFEDB0']),
+    drawGradientBox([0, 0, 390, 420], ['#F7A978', '#FFCF7E', '#FFEDB0']),
     drawSun(320, 204, 30, '#FFF8DC'),
     drawAtPoints('96,150,1.1', drawCloudStreak()),
     drawRidge('0,226 60,190 130,232 200,214 290,250 350,226 390,236', 380, '#D99A86', '#C4867E'),
@@ -58,7 +59,7 @@ function drawAfternoonYard(): Svg {
       drawPalm({ height: 270, lean: 20, color: '#28583E', backColor: '#4A7A48', trunkColor: TIMBER, frondLength: 62 }),
     ),
     drawFoliage('4,450,0.9 388,450,0.9', DUSK_GREEN),
-    drawSky([0, 480, 390, 364], ['#B4A648', '#4F7440', '#1E3A32']),
+    drawGradientBox([0, 480, 390, 364], ['#B4A648', '#4F7440', '#1E3A32']),
   );
 }
 
@@ -114,8 +115,8 @@ function drawPerformers(): Svg {
   const drummer = drawFigure({
     ...performer,
     skin: SKIN.deep,
-    topColor: '#FFC72C',
-    bottomColor: '#23305E',
+    topColor: CLOTH.yellow,
+    bottomColor: CLOTH.midnight,
     bottom: 'rolled',
     pose: { ...POSES.sitting, nearArm: '-2,-41 12,-42', farArm: '18,-46 26,-54' },
     heldItem: drum,
@@ -129,6 +130,8 @@ function drawPerformers(): Svg {
       headTilt: -8,
       nearArm: '-22,-70 -34,-79',
       farArm: '21,-72 33,-82',
+      nearHand: 'open',
+      farHand: 'open',
       nearLeg: '-8,-26 -12,-3',
       farLeg: '9,-26 12,-3',
     },
@@ -148,7 +151,6 @@ function drawPerformers(): Svg {
 }
 
 function drawAudience(): Svg {
-  const clapping = { nearArm: '2,-66 14,-76', farArm: '17,-68 18,-79' };
   const spectator = { isTurnedAway: true };
   return stackLayers(
     drawAt(
@@ -157,33 +159,37 @@ function drawAudience(): Svg {
         skin: SKIN.dark,
         hair: 'bun',
         build: 'curved',
-        topColor: '#F58A3C',
-        bottomColor: '#23305E',
+        topColor: CLOTH.orange,
+        bottomColor: CLOTH.midnight,
+        pose: { ...POSES.clapping, lean: 3, headTilt: -6 },
       }),
-      126,
-      706,
+      120,
+      700,
       1.6,
     ),
     drawAt(
       drawFigure({
         ...spectator,
         skin: SKIN.brown,
-        hat: { style: 'brimmed', color: '#F3DAA2' },
-        topColor: '#7FC8D0',
-        bottomColor: '#23305E',
+        hat: { style: 'brimmed', color: CLOTH.straw },
+        build: 'broad',
+        pose: { ...POSES.presenting, farArm: '19,-65 11,-56' },
+        topColor: CLOTH.paleBlue,
+        bottomColor: CLOTH.midnight,
       }),
       258,
       712,
       -1.6,
     ),
-    drawAt(drawFigure({ ...MISS_DAWN, expression: 'laugh', pose: { ...clapping, headTilt: -14 } }), 36, 716, 1.9),
+    drawAt(drawFigure({ ...MISS_DAWN, expression: 'laugh', pose: { ...POSES.clapping, headTilt: -14 } }), 40, 712, 1.9),
     drawAt(
       drawFigure({
         ...spectator,
         skin: SKIN.deep,
         hair: 'afro',
-        topColor: '#9A5AB4',
-        bottomColor: '#23305E',
+        build: 'full',
+        topColor: CLOTH.violet,
+        bottomColor: CLOTH.midnight,
         pose: POSES.waving,
       }),
       356,
@@ -196,7 +202,7 @@ function drawAudience(): Svg {
         skin: SKIN.tan,
         isChild: true,
         hair: 'puffs',
-        topColor: '#FFC72C',
+        topColor: CLOTH.yellow,
         bottom: 'skirt',
         pose: POSES.dancing,
       }),

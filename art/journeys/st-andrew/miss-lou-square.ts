@@ -1,4 +1,5 @@
 import {
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawBananaBunch,
@@ -10,6 +11,7 @@ import {
   drawFoliage,
   drawForestedHill,
   drawFretwork,
+  drawGradientBox,
   drawHaze,
   drawHipRoof,
   drawLouvres,
@@ -18,7 +20,6 @@ import {
   drawRidge,
   drawRow,
   drawSashWindow,
-  drawSky,
   drawSunburst,
   POSES,
   SKIN,
@@ -48,7 +49,7 @@ const SHOP_INTERIOR = '#3A2A26';
 
 function drawHillsBehind(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 420], ['#6CC4E8', '#B6E6EE', '#FFF8DC']),
+    drawGradientBox([0, 0, 390, 420], ['#6CC4E8', '#B6E6EE', '#FFF8DC']),
     drawSunburst(195, 300, 460, '#FFFFFF', 0.13, 16),
     drawAtPoints('60,206,1.1 336,176,0.9', drawCloud('#FFFFFF', 0.95)),
     drawRidge('0,250 50,226 130,300 200,330 290,270 346,226 390,244', 420, '#9CC8D4', '#86B6C8'),
@@ -95,7 +96,7 @@ function drawCookShop(): Svg {
     drawRect(324, 418, 62, 44, '#F8D9A0'),
     applyClip(
       'M324,418h62v44h-62Z',
-      drawAt(drawFigure({ skin: SKIN.deep, topColor: '#F58A3C', pose: POSES.waving }), 358, 502, -0.7),
+      drawAt(drawFigure({ skin: SKIN.deep, topColor: CLOTH.orange, pose: POSES.waving }), 358, 502, -0.7),
     ),
     drawRect(320, 462, 70, 28, BLACK),
     drawPath('M320,462h10l60,24v4h-10l-60,-24ZM390,462h-10l-60,24v4h10l60,-24Z', GOLD),
@@ -121,18 +122,18 @@ function drawVisitors(): Svg {
     drawStroke('M20,-60L26,-74', GREEN, 1.6) + drawAtPoints('26,-76,0.8 21,-73,0.7 30,-71,0.7', drawBlossom('#F0508C'));
   const pupil = { isChild: true, shoeColor: BLACK, hasShadow: true };
   return stackLayers(
-    drawAt(drawFigure({ ...MISS_DAWN, pose: { ...POSES.pointing, headTilt: -16 }, hasShadow: true }), 62, 600, 1.14),
+    drawAt(drawFigure({ ...MISS_DAWN, pose: { ...POSES.pointing, headTilt: -16 }, hasShadow: true }), 48, 614, 1.42),
     drawAt(
       drawFigure({
         ...pupil,
         skin: SKIN.deep,
-        topColor: '#C9A868',
+        topColor: CLOTH.khaki,
         bottom: 'shorts',
         pose: { headTilt: -20, nearArm: '-18,-65 -9,-56' },
       }),
-      108,
-      604,
-      1.2,
+      106,
+      616,
+      1.44,
     ),
     drawAt(
       drawFigure({
@@ -141,15 +142,15 @@ function drawVisitors(): Svg {
         hair: 'puffs',
         topColor: COTTON_WHITE,
         bottom: 'skirt',
-        bottomColor: '#23447E',
+        bottomColor: CLOTH.navy,
         pose: { ...POSES.carrying, headTilt: -18 },
         heldItem: posy,
       }),
-      296,
-      596,
-      -1.34,
+      300,
+      612,
+      -1.56,
     ),
-    drawAt(drawDog(), 346, 594, -1.05),
+    drawAt(drawDog(), 354, 610, -1.15),
   );
 }
 

@@ -2,10 +2,10 @@ import {
   darkenColor,
   drawAlongSpline,
   drawAt,
+  drawHand,
   drawHead,
   drawSteps,
   drawTaperedLine,
-  drawTaperedLines,
   lightenColor,
   parsePoints,
 } from '@/art/kit';
@@ -50,22 +50,11 @@ function drawTieredSkirt(): Svg {
   );
 }
 
-function drawOpenHand(): Svg {
-  const fingers = [
-    '0,0,5 6,-5,3 8,-9,1.8',
-    '2,0,4 9,-2,2.4 14,-3,1.7',
-    '2,1,4 10,0.6,2.4 15,0.4,1.7',
-    '2,1,4 9,3,2.3 14,3.6,1.6',
-    '1,2,3 7,5,2 11,6.4,1.5',
-  ];
-  return drawTaperedLines(fingers, BRONZE);
-}
-
 function drawBlouseAndArms(): Svg {
   const frill = drawStroke('M-18,-131q3,7 7,5q3,6 8,3q5,5 9,0q6,2 8,-4q5,0 6,-5', BRONZE_SHADE, 1.4);
   return stackLayers(
     drawBronze(buildTaperPath(parsePoints('20,-130,12 35,-117,10 44,-121,8 54,-133,5.4'))),
-    drawAt(drawOpenHand(), 54, -134, 1, -40),
+    drawAt(drawHand('open', BRONZE), 54, -133, 1.9, -44),
     drawBronze(buildTaperPath(parsePoints('-21,-130,12 -36,-114,10 -34,-106,8 -22,-99,5.4'))),
     drawTaperedLine('1,-136,13 1,-150,11', BRONZE_SHADE),
     drawBronze(
@@ -78,7 +67,7 @@ function drawBlouseAndArms(): Svg {
     ),
     drawBronze('M18,-138C28,-141 36,-132 36,-123Q28,-122 24,-116Q18,-126 18,-138Z'),
     drawStroke('M-16,-100Q0,-95 17,-100', BRONZE_SHADE, 4),
-    drawAt(drawOpenHand(), -24, -100, 0.85, 22),
+    drawAt(drawHand('relaxed', BRONZE), -24, -100, 1.7, 22),
     drawAlongSpline('-7,-139 -4,-132 2,-130 8,-133 10,-139', 2, drawCircle(0, 0, 1.3, BRONZE_LIGHT)),
   );
 }
@@ -88,7 +77,9 @@ export function drawMissLouStatue(): Svg {
   const head = drawHead({
     skin: BRONZE,
     hairColor: BRONZE_SHADE,
-    expression: 'laugh',
+    face: 'round',
+    expression: 'grin',
+    hasLashes: true,
     isSculpture: true,
     hasEarring: true,
     hat: { style: 'headwrap', color: BRONZE, accent: BRONZE_LIGHT },

@@ -1,6 +1,7 @@
 import { getCyclicItem } from '@/art/arrays';
 import {
   buildArchPath,
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawBambooClump,
@@ -11,6 +12,7 @@ import {
   drawFigure,
   drawFoliage,
   drawForestedHill,
+  drawGradientBox,
   drawGrassTuft,
   drawHaze,
   drawHibiscus,
@@ -21,7 +23,6 @@ import {
   drawRidge,
   drawRipple,
   drawShadeTree,
-  drawSky,
   drawSun,
   drawTaperedLine,
   drawTaxi,
@@ -40,11 +41,11 @@ const RIVER_COLOR = '#8FE0E0';
 const WALL_STONE = '#DCB888';
 const SLOPE_GREEN = '#1C7A5A';
 const RIVER_PATH =
-  'M150,440H166C176,470 196,490 196,520C196,560 220,600 200,844H-10V640C50,590 104,560 110,520C116,480 150,470 150,440Z';
+  'M150,426C164,428 184,432 174,442C164,452 196,490 196,520C196,560 220,600 200,844H-10V640C50,590 104,560 110,520C116,480 132,452 158,440C172,434 160,430 150,426Z';
 
 function drawBlueMountains(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 360], ['#8FD2E8', '#CDEEEC', '#FFF4C8', '#FFE08A']),
+    drawGradientBox([0, 0, 390, 360], ['#8FD2E8', '#CDEEEC', '#FFF4C8', '#FFE08A']),
     drawSun(84, 268, 32, '#FFC63A'),
     drawRidge('0,300 60,286 120,262 150,270 226,224 262,250 290,242 340,272 390,258', 380, '#8FB2D8', '#7699C8'),
     drawHaze([0, 262, 390, 76], MORNING_MIST),
@@ -77,11 +78,10 @@ function drawValleySides(): Svg {
     drawForestedHill('130,440 200,424 262,400 296,358 326,322 358,290 400,262', 844, '#74BC5E', 9, 5),
     drawForestedHill('-10,276 26,306 62,346 100,386 130,424 156,460 170,520', 844, SLOPE_GREEN, 10, 9),
     drawAtPoints('44,372,0.8 84,424,0.62', (index) => drawCottage(index ? '#FFF3DC' : '#FFD04A', '#D9483C')),
-    drawCanopy('22,378 44,380 66,378', 6, '#197056', '#3F9660') +
-      drawCanopy('68,430 84,431 100,430', 5, '#176852', '#3A8E5C'),
-    drawAt(drawShadeTree('#2E9460', '#4A3322', '#F5682C'), 388, 500, 0.6),
+    drawFoliage('24,377,0.26 62,379,0.24 44,383,0.26 68,428,0.2 100,429,0.2 84,433,0.2', '#2E8C5C'),
+
     drawAt(drawCottage('#FFF3DC', '#2C5F9E'), 346, 356, -0.7),
-    drawCanopy('328,362 346,362 366,360', 6, '#66B05A', '#9ACC66'),
+    drawFoliage('328,360,0.22 364,360,0.22 346,365,0.24', '#4C9C54'),
     drawAtPoints('26,330,0.8 376,330,-0.8 112,400,0.6', drawPalm({ height: 56, lean: 6, color: '#17704A' })),
   );
 }
@@ -107,9 +107,10 @@ function drawRoad(): Svg {
     '-10,476,17 60,473,15 150,472,14 236,470,14 286,456,12 268,440,10 238,432,8 262,418,7 266,408,5 232,402,4';
   const bridge = 'M50,472H246L236,524H198C196,478 112,478 110,524H62Z';
   return stackLayers(
+    drawFoliage('144,426,0.26 188,430,0.24 190,456,0.3', '#4C9C54'),
     drawAt(drawTaperedLine(hairpins, '#9C8A66'), 0, 3),
     drawTaperedLine(hairpins, ROAD_COLOR),
-    drawAt(drawTaxi(), 150, 469, 0.36),
+    drawAt(drawTaxi(), 84, 470, 0.36),
     applyClip(
       bridge,
       drawMasonry([50, 472, 200, 54], WALL_STONE, 5) + drawStroke('M198,526C196,478 112,478 110,526', '#F6EACC', 11),
@@ -126,21 +127,22 @@ function drawLookout(): Svg {
     skin: SKIN.dark,
     isChild: true,
     hair: 'puffs',
-    topColor: '#FFE27A',
+    topColor: CLOTH.lemon,
     bottom: 'skirt',
-    bottomColor: '#23447E',
-    shoeColor: '#1D2B24',
+    bottomColor: CLOTH.navy,
+    shoeColor: CLOTH.black,
     pose: { headTilt: -10 },
     torsoDetails: satchel,
     hasShadow: true,
   });
   const teacher = drawFigure({ ...MISS_DAWN, pose: POSES.pointing, hasShadow: true });
   return stackLayers(
+    drawAt(drawShadeTree('#1F7D50', '#4A3322', '#F5682C'), 392, 516, 0.8),
     drawHill('130,700 176,604 240,548 310,520 400,506', 844, '#9CCC5C'),
     drawHill('150,720 200,620 270,574 400,556', 844, ROAD_COLOR),
     drawAtPoints('190,596,0.6 214,570,0.5 244,552,0.55 372,520,0.6', drawGrassTuft('#3C9456', '#62B058')),
-    drawAt(teacher, 330, 598, -1.42),
-    drawAt(schoolgirl, 278, 602, -1.34),
+    drawAt(teacher, 330, 612, -1.62),
+    drawAt(schoolgirl, 268, 614, -1.5),
   );
 }
 
@@ -150,7 +152,7 @@ export function drawValleyRoadPanel(): Svg {
     drawGordonTown(),
     drawValleySides(),
     drawGradientPath('M86,272L390,360V420ZM84,276L390,470V540ZM80,280L300,520H250Z', [
-      [0, '#FFF6C0', 0.42],
+      [0, '#FFF6C0', 0.26],
       [1, '#FFF6C0', 0.04],
     ]),
     drawRiver(),

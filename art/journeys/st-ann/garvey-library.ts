@@ -1,4 +1,5 @@
 import {
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawCloud,
@@ -7,6 +8,7 @@ import {
   drawFigure,
   drawFoliage,
   drawForestedHill,
+  drawGradientBox,
   drawGull,
   drawHipRoof,
   drawLeafMass,
@@ -14,7 +16,6 @@ import {
   drawPediment,
   drawRow,
   drawSashWindow,
-  drawSky,
   drawSteps,
   drawSun,
   drawSunburst,
@@ -45,7 +46,7 @@ const GOLDEN_LIGHT = '#FFF4C8';
 
 function drawGoldenSky(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 480], ['#F8B060', '#FFD070', '#FFEAA8', GOLDEN_LIGHT]),
+    drawGradientBox([0, 0, 390, 480], ['#F8B060', '#FFD070', '#FFEAA8', GOLDEN_LIGHT]),
     drawSunburst(146, 300, 520, GOLDEN_LIGHT, 0.22, 18),
     drawSun(146, 300, 58, '#FFFBE4'),
     drawAtPoints('36,356,1 350,372,0.9', drawCloud('#FFFDF4')),
@@ -81,7 +82,7 @@ function drawLibrary(): Svg {
     drawAtPoints('238,516 266,516 326,516 354,516', drawColumn(9, 62)),
     drawAt(drawPediment(144, 34, LIBRARY_WALL, LIBRARY_ROOF) + drawRing(0, -13, 6, LIBRARY_ROOF, 2), 296, 436),
     drawRect(228, 438, 136, 17, PRINT_PAPER) + drawText('PARISH LIBRARY', 296, 450.5, 11, '#14503A'),
-    drawSky([0, 516, 390, 328], ['#B4CC5C', '#5AA04E', '#17603E']),
+    drawGradientBox([0, 516, 390, 328], ['#B4CC5C', '#5AA04E', '#17603E']),
     drawPath('M262,522H330Q340,556 400,570V700H-10V574Q120,540 236,554Q262,544 262,522Z', '#F4D8A8'),
     drawSteps([232, 514, 128, 4], 3, PRINT_PAPER),
     drawFoliage('14,514,0.55 66,518,0.45 208,518,0.42 384,520,0.5', '#2A8A54', FLAG_RED),
@@ -96,22 +97,17 @@ function drawReaders(): Svg {
   );
   const pupil = { isChild: true, shoeColor: PRINT_INK, hasShadow: true };
   return stackLayers(
-    drawAt(
-      drawFigure({ ...MR_GAYLE, pose: { ...POSES.pointing, headTilt: -18, farArm: '20,-83 31,-93' } }),
-      340,
-      606,
-      -1.1,
-    ),
+    drawAt(drawFigure({ ...MR_GAYLE, pose: { ...POSES.presenting, headTilt: -14 } }), 346, 616, -1.4),
     drawAt(
       drawFigure({
         ...pupil,
         skin: SKIN.deep,
-        topColor: '#C9A868',
+        topColor: CLOTH.khaki,
         pose: { headTilt: -22, nearArm: '-18,-65 -9,-56' },
       }),
-      296,
-      604,
-      -1.16,
+      292,
+      620,
+      -1.36,
     ),
     drawAt(
       drawFigure({
@@ -124,9 +120,9 @@ function drawReaders(): Svg {
         pose: { headTilt: -18, nearArm: '-6,-62 7,-60', farArm: '12,-62 20,-60' },
         heldItem: openBook,
       }),
-      256,
-      600,
-      -1.16,
+      246,
+      616,
+      -1.36,
     ),
   );
 }

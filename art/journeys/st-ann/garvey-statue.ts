@@ -86,6 +86,7 @@ export function drawGarveyStatue(): Svg {
   const head = drawHead({
     skin: FACE_BRONZE,
     hairColor: BRONZE_SHADE,
+    face: 'round',
     expression: 'calm',
     hasMoustache: true,
     isSculpture: true,

@@ -1,16 +1,17 @@
 import { getCyclicItem, getItem } from '@/art/arrays';
 import {
   buildArchPath,
+  CLOTH,
   createPerspective,
   darkenColor,
   drawAt,
   drawAtPoints,
   drawCloud,
   drawFigure,
+  drawGradientBox,
   drawLouvres,
   drawPalm,
   drawRow,
-  drawSky,
   POSES,
   SKIN,
 } from '@/art/kit';
@@ -50,7 +51,7 @@ function drawRoom(): Svg {
     drawRect(0, 446, 390, 74, WAINSCOT) +
       drawRow(drawRect(0, 0, 1.2, 74, darkenColor(WAINSCOT)), 8, 446, 25, 16) +
       drawRect(0, 442, 390, 6, PRINT_PAPER),
-    drawSky([0, 516, 390, 328], ['#C47E48', '#8A5230', DARK_TIMBER]),
+    drawGradientBox([0, 516, 390, 328], ['#C47E48', '#8A5230', DARK_TIMBER]),
     drawRepeated(17, (index) => ROOM.drawFloor(516, index * 26 - 13, index * 26 - 12, 0.35, 1, '#74422A')),
   );
 }
@@ -58,8 +59,8 @@ function drawRoom(): Svg {
 function drawWindow(): Svg {
   const outline = buildArchPath([34, 250, 104, 164]);
   const view =
-    drawSky([34, 250, 104, 110], ['#A8E0F0', '#FFF8E0']) +
-    drawSky([34, 350, 104, 64], ['#1E8EC0', '#6ADAD0']) +
+    drawGradientBox([34, 250, 104, 110], ['#A8E0F0', '#FFF8E0']) +
+    drawGradientBox([34, 350, 104, 64], ['#1E8EC0', '#6ADAD0']) +
     drawAt(drawCloud('#FFFFFF'), 110, 322, 0.5) +
     drawAt(drawPalm({ height: 100, lean: 14, color: '#1C8A62', frondLength: 36 }), 44, 420);
   return stackLayers(
@@ -112,6 +113,8 @@ function drawPrinters(): Svg {
       headTilt: 4,
       nearArm: '0,-66 14,-73',
       farArm: '12,-68 21,-76',
+      nearHand: 'gripping',
+      farHand: 'gripping',
       nearLeg: '-7,-26 -14,-3',
       farLeg: '11,-27 14,-3',
     },
@@ -119,10 +122,10 @@ function drawPrinters(): Svg {
   const apprentice = drawFigure({
     skin: SKIN.brown,
     isChild: true,
-    hat: { style: 'cap', color: '#6A5A4A' },
-    topColor: '#F6B800',
+    hat: { style: 'cap', color: CLOTH.tweed },
+    topColor: CLOTH.yellow,
     bottom: 'shorts',
-    bottomColor: '#4A3C38',
+    bottomColor: CLOTH.brown,
     shoeColor: PRINT_INK,
     pose: POSES.carrying,
     heldItem: drawLouvres([3, -76, 26, 15], PRINT_PAPER, 2.4),

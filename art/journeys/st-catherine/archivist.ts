@@ -1,14 +1,17 @@
-import { SKIN, type FigureOptions } from '@/art/kit';
+import { CLOTH, SKIN, type FigureOptions } from '@/art/kit';
 
 export const RENEE: FigureOptions = {
-  skin: SKIN.dark,
+  skin: SKIN.brown,
+  face: 'heart',
+  expression: 'smile',
   hair: 'bun',
   build: 'curved',
   hasEarring: true,
   hasGlasses: true,
-  topColor: '#EDB024',
+  topColor: CLOTH.mustard,
+  sleeves: 'long',
   bottom: 'skirt',
-  bottomColor: '#23447E',
-  shoeColor: '#5B3A22',
+  bottomColor: CLOTH.navy,
+  shoeColor: CLOTH.brown,
   hasShadow: true,
 };

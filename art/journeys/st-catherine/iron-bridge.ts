@@ -1,4 +1,5 @@
 import {
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawBlossom,
@@ -8,6 +9,7 @@ import {
   drawFigure,
   drawFoliage,
   drawForestedHill,
+  drawGradientBox,
   drawGrassTuft,
   drawHaze,
   drawHill,
@@ -16,7 +18,6 @@ import {
   drawPalm,
   drawRipple,
   drawShadeTree,
-  drawSky,
   drawSun,
   drawSunGlitter,
   drawTaperedLine,
@@ -50,11 +51,12 @@ const FAR_IRON = '#5A7C88';
 const CUT_STONE = '#E2BC8C';
 const MORNING_LIGHT = '#FFF4D8';
 const WATER_Y = 506;
-const RIVER_PATH = 'M186,436H216C226,460 300,470 330,506L400,560V844H-10V560L60,506C100,470 190,462 186,436Z';
+const RIVER_PATH =
+  'M226,434C196,438 208,446 232,452C280,464 310,482 330,506L400,560V844H-10V560L60,506C90,478 176,470 178,452C178,440 200,435 226,434Z';
 
 function drawUpstreamView(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 440], ['#F6CDBE', '#FDE6CC', MORNING_LIGHT, '#FFE6A0']),
+    drawGradientBox([0, 0, 390, 440], ['#F6CDBE', '#FDE6CC', MORNING_LIGHT, '#FFE6A0']),
     drawSun(262, 286, 34, '#FFC64A'),
     drawAtPoints('110,258,0.9 340,240,0.6', drawCloudStreak('#FFFFFF')),
     drawHill('0,330 90,340 190,392 290,352 390,322', 460, '#BCD8BC'),
@@ -134,12 +136,12 @@ function drawPeopleCrossing(): Svg {
       drawFigure({
         skin: SKIN.deep,
         isChild: true,
-        topColor: '#1596A6',
+        topColor: CLOTH.turquoise,
         bottom: 'shorts',
         bottomColor: IRON,
         pose: POSES.pointing,
       }),
-      140,
+      128,
       350,
       0.78,
     ),
@@ -148,9 +150,9 @@ function drawPeopleCrossing(): Svg {
         skin: SKIN.tan,
         build: 'full',
         hair: 'bun',
-        topColor: '#9A5AB4',
+        topColor: CLOTH.violet,
         bottom: 'long-skirt',
-        pose: { ...POSES.walking, nearArm: '-4,-62 10,-66' },
+        pose: { ...POSES.walking, nearArm: '-4,-62 10,-66', nearHand: 'gripping' },
         heldItem: parasol,
       }),
       268,
@@ -167,15 +169,17 @@ function drawFisherman(): Svg {
     drawCircle(92, -14, 2, '#E5405A');
   const fisherman = drawFigure({
     skin: SKIN.deep,
-    hat: { style: 'brimmed', color: '#F3DAA2' },
-    topColor: '#FFFBF0',
+    hat: { style: 'brimmed', color: CLOTH.straw },
+    topColor: CLOTH.white,
     bottom: 'rolled',
-    bottomColor: '#2C4F86',
+    bottomColor: CLOTH.denim,
     pose: {
       ...POSES.sitting,
       lean: 6,
       nearArm: '0,-39 12,-42',
       farArm: '15,-42 22,-51',
+      nearHand: 'gripping',
+      farHand: 'gripping',
       nearLeg: '18,-32 28,-14',
       farLeg: '22,-35 33,-16',
     },

@@ -1,6 +1,7 @@
 import {
   buildArchPath,
   buildBoxPath,
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawCanopy,
@@ -9,13 +10,13 @@ import {
   drawCornice,
   drawFigure,
   drawFoliage,
+  drawGradientBox,
   drawGull,
   drawHaze,
   drawMasonry,
   drawPalm,
   drawPediment,
   drawRow,
-  drawSky,
   drawSteps,
   drawSun,
   POSES,
@@ -45,7 +46,7 @@ const SUNSET_GOLD = '#FFDC8A';
 
 function drawSunset(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 490], ['#7CC4CC', '#A4D4C8', '#FFC880', '#FA9458', '#F0705C']),
+    drawGradientBox([0, 0, 390, 490], ['#7CC4CC', '#A4D4C8', '#FFC880', '#FA9458', '#F0705C']),
     drawSun(96, 272, 30, '#FFFBE4'),
     drawAtPoints('120,176,1.2 300,214,0.9', drawCloudStreak('#FFF6DC', 0.85)),
     drawAtPoints('150,236,1 176,220,0.8 128,214,0.6 200,238,0.55 196,200,0.5', drawGull('#FFFFFF')),
@@ -60,7 +61,7 @@ function drawEmptyWindows(): Svg {
     drawPath('M-4,-9H4L3,-1H-3ZM-17,44H17V48H-17Z', PORTLAND_STONE) +
     drawRect(-12, 0, 3.5, 44, PORTICO_SHADOW, 0, 0.55);
   const view = stackLayers(
-    drawSky([36, 340, 360, 140], [SUNSET_GOLD, '#FFF0C0', '#FFB468']),
+    drawGradientBox([36, 340, 360, 140], [SUNSET_GOLD, '#FFF0C0', '#FFB468']),
     drawAtPoints('112,480,1 350,480,-0.95', drawPalm({ height: 112, lean: 6, color: '#4A7A4A', frondLength: 50 })),
     drawCanopy('40,474 100,468 160,474 240,480 320,470 400,472', 12, '#5E8C4C', '#A4B458'),
   );
@@ -120,7 +121,7 @@ function drawGarden(): Svg {
     drawStroke('M-5,-112L-9,-132H9L5,-112ZM0,-112V-132', RAILING, 1.3) +
     drawPath('M-11,-132L0,-143L11,-132Z', RAILING);
   return stackLayers(
-    drawSky([0, 482, 390, 362], ['#EAA878', '#C87C60', '#8A5450']),
+    drawGradientBox([0, 482, 390, 362], ['#EAA878', '#C87C60', '#8A5450']),
     drawGradientPath('M226,504H258L330,640H130Z', [
       [0, '#FFF0C0', 0.8],
       [1, '#FFF0C0', 0],
@@ -139,11 +140,8 @@ function drawGarden(): Svg {
       570,
     ),
     drawFoliage('96,490,0.5 48,496,0.6 14,548,0.7 384,496,0.6', '#2C7046', '#FFD23F'),
-    drawAt(lamp, 366, 586),
-    drawAtPoints(
-      '146,603,1.2 238,603,0.8 280,603,0.8 324,601,1.1',
-      drawPath('M-8,0H8L54,50H28Z', PORTICO_SHADOW, 0.16),
-    ),
+    drawAt(lamp, 372, 570),
+    drawAtPoints('112,615,1.4 226,617 274,617 326,613,1.4', drawPath('M-8,0H8L54,50H28Z', PORTICO_SHADOW, 0.16)),
   );
 }
 
@@ -157,26 +155,29 @@ function drawReading(): Svg {
     drawAt(
       drawFigure({
         ...RENEE,
+        expression: 'speaking',
         pose: { headTilt: 2, nearArm: '-4,-62 9,-57', farArm: '20,-68 28,-74' },
         heldItem: scroll,
       }),
-      146,
-      604,
-      1.16,
+      112,
+      616,
+      1.5,
     ),
     drawAt(
       drawFigure({
         ...listener,
         skin: SKIN.deep,
-        hairColor: '#D8D4D0',
-        hat: { style: 'brimmed', color: '#F3DAA2' },
-        topColor: '#FFFBF0',
-        bottomColor: '#3C4A5A',
+        isElder: true,
+        hasMoustache: true,
+        expression: 'calm',
+        hat: { style: 'brimmed', color: CLOTH.straw },
+        topColor: CLOTH.white,
+        bottomColor: CLOTH.slate,
         pose: { ...POSES.handsFolded, headTilt: 0 },
       }),
-      324,
-      602,
-      -1.1,
+      326,
+      614,
+      -1.44,
     ),
     drawAt(
       drawFigure({
@@ -184,27 +185,27 @@ function drawReading(): Svg {
         skin: SKIN.brown,
         isChild: true,
         hair: 'puffs',
-        topColor: '#1596A6',
+        topColor: CLOTH.turquoise,
         bottom: 'skirt',
         pose: { ...POSES.handsFolded, headTilt: -10 },
       }),
-      280,
-      604,
-      -1.18,
+      274,
+      618,
+      -1.46,
     ),
     drawAt(
       drawFigure({
         ...listener,
         skin: SKIN.tan,
         isChild: true,
-        topColor: '#159A58',
+        topColor: CLOTH.emerald,
         bottom: 'shorts',
-        bottomColor: '#FFFBF0',
+        bottomColor: CLOTH.white,
         pose: POSES.waving,
       }),
-      238,
-      604,
-      -1.14,
+      226,
+      618,
+      -1.42,
     ),
   );
 }

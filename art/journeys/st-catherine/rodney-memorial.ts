@@ -1,5 +1,6 @@
 import {
   buildArchPath,
+  CLOTH,
   createPerspective,
   drawAlongSpline,
   drawAt,
@@ -9,20 +10,18 @@ import {
   drawCornice,
   drawFigure,
   drawFoliage,
+  drawGradientBox,
   drawGull,
   drawPalm,
   drawPediment,
-  drawSky,
+  drawPigeon,
   drawSteps,
   drawTaperedLine,
-  parsePoints,
   POSES,
   SKIN,
 } from '@/art/kit';
 import {
-  buildTaperPath,
   drawCircle,
-  drawEllipse,
   drawGradientPath,
   drawPath,
   drawRect,
@@ -35,7 +34,9 @@ import {
 } from '@/art/svg';
 
 import { drawHedgeBorder } from '../panel';
+import { drawCannon } from '../parts/cannon';
 import { RENEE } from './archivist';
+import { drawRodneyStatue } from './rodney-statue';
 
 const STUCCO = '#FFF6E0';
 const STUCCO_SHADE = '#E2CCB4';
@@ -46,7 +47,7 @@ const GUNMETAL = '#2E5450';
 
 function drawNoonSky(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 500], ['#8CCBF0', '#3E9EE0', '#6CC0EC', '#D4F0F4']),
+    drawGradientBox([0, 0, 390, 500], ['#8CCBF0', '#3E9EE0', '#6CC0EC', '#D4F0F4']),
     drawAtPoints('50,300,1.9 350,266,1.6 310,160,0.8 70,170,0.6', drawCloud('#FFFFFF', 0.95)),
     drawAtPoints(
       '40,440,1 352,440,-0.9',
@@ -97,25 +98,6 @@ function drawDome(): Svg {
   );
 }
 
-function drawAdmiral(): Svg {
-  const cloak = drawPath('M-9,-80Q-22,-50 -18,-10L-6,-14L8,-78Z', '#CFC8D4');
-  const figure = drawFigure({
-    skin: '#F1ECEC',
-    hairColor: '#D8D2DA',
-    expression: 'calm',
-    topColor: MARBLE,
-    bottom: 'skirt',
-    pose: { nearArm: '-18,-65 -9,-56', farArm: '17,-67 27,-66' },
-    torsoDetails: drawTaperedLine('-9,-29,5 2,-22,6 9,-8,3', '#DDD6E0'),
-    heldItem: drawStroke('M27,-60L35,-74', '#DDD6E0', 2.2),
-  });
-  return (
-    drawAt(cloak + figure, -2, -36, 0.8) +
-    drawShadedPath('M-18,-34H18V0H-18Z', MARBLE, '#CFC8D4', [-7, 3]) +
-    drawRect(-21, -37, 42, 4, MARBLE)
-  );
-}
-
 function drawTemple(): Svg {
   const sideFace =
     drawPath('M42,-152L76,-146V-2L42,0Z', STUCCO_SHADE) +
@@ -131,22 +113,11 @@ function drawTemple(): Svg {
       [1, ARCADE_SHADOW],
     ]),
     drawPath('M-5,-142H5L3,-129H-3Z', STUCCO),
-    drawAdmiral(),
+    drawRodneyStatue(),
     drawAtPoints('-41,0 41,0', drawColumn(12, 150, '#FFFDF6')),
     drawCornice([-84, -162, 168, 12], STUCCO),
     drawAt(drawPediment(100, 26, OCHRE, '#FFFDF6') + drawCircle(0, -10, 5.5, STUCCO), 0, -162),
     drawSteps([-84, 0, 168, 5], 3, STUCCO, 8),
-  );
-}
-
-function drawCannon(): Svg {
-  return stackLayers(
-    drawEllipse(0, 1, 30, 3, GUNMETAL, 0.25),
-    drawPath(buildTaperPath(parsePoints('-20,-20,13 4,-25,10 32,-31,7'), true), GUNMETAL) +
-      drawStroke('M-18,-24L30,-33', '#7AA89C', 1.2) +
-      drawStroke('M31,-35l2,8M-6,-28l2,11', GUNMETAL, 3),
-    drawPath('M-24,-4V-13H-12V-18H12V-4Z', '#9A4A34'),
-    drawAtPoints('-15,-5 7,-5', drawCircle(0, 0, 6, '#5B3A22') + drawCircle(0, 0, 2, OCHRE)),
   );
 }
 
@@ -175,9 +146,6 @@ function drawSketchers(): Svg {
     1,
     -8,
   );
-  const dove =
-    drawPath('M-9,-5L-14,-8L-4,-8Q2,-9 3,-13Q7,-15 8,-11L11,-10L8,-9Q8,-1 0,-1Z', '#8A92B0') +
-    drawStroke('M0,-1V2M3,-2V2', '#C8483C', 0.8);
   return stackLayers(
     drawAt(
       drawFigure({
@@ -185,31 +153,31 @@ function drawSketchers(): Svg {
         pose: { headTilt: -12, nearArm: '-7,-62 5,-60', farArm: '15,-64 27,-62' },
         heldItem: plan,
       }),
-      134,
-      604,
-      1.04,
+      112,
+      616,
+      1.44,
     ),
     drawAt(
       drawFigure({
         skin: SKIN.brown,
         isChild: true,
-        topColor: '#E5405A',
+        topColor: CLOTH.red,
         bottom: 'shorts',
         bottomColor: GUNMETAL,
         expression: 'laugh',
         pose: POSES.kneeling,
         hasShadow: true,
       }),
-      282,
-      596,
-      -1.3,
+      286,
+      612,
+      -1.62,
     ),
-    drawAtPoints('230,594 210,578,0.9 196,598,-1', dove),
+    drawAtPoints('226,604,1.1 204,584,0.9 180,606,-1.1', drawPigeon()),
   );
 }
 
 export function drawRodneyMemorialPanel(): Svg {
-  const memorial = drawSymmetric(drawColonnade()) + drawTemple() + drawSymmetric(drawAt(drawCannon(), 136, 36, 1.05));
+  const memorial = drawSymmetric(drawColonnade()) + drawTemple() + drawSymmetric(drawAt(drawCannon(), -150, 36, 0.42));
   return stackLayers(
     drawNoonSky(),
     drawForecourt(),

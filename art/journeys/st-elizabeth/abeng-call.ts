@@ -1,18 +1,19 @@
 import {
   buildHillPath,
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
   drawBananaLeaf,
   drawCloudStreak,
   drawFigure,
+  drawGradientBox,
   drawGrassTuft,
   drawGull,
   drawHaze,
   drawKarstRange,
   drawLeafySprig,
   drawRow,
-  drawSky,
   drawSun,
   drawSunburst,
   drawTaperedLine,
@@ -34,7 +35,7 @@ import {
 } from '@/art/svg';
 
 import { drawLeafBorder } from '../panel';
-import { INDIGO, MISS_ROWE } from './guide';
+import { INDIGO, MISS_ROWE, UNBLEACHED_COTTON } from './guide';
 
 const GOLDEN_LIGHT = '#FFE49C';
 const UMBER = '#4A2818';
@@ -44,7 +45,7 @@ const GOATSKIN = '#FCECC8';
 function drawGoldenHills(): Svg {
   const hills = { base: '#5C7834', light: '#FFD060', shade: '#385834' };
   return stackLayers(
-    drawSky([0, 0, 390, 480], ['#F4A860', '#FFB850', '#FFD070', '#FFE8A0']),
+    drawGradientBox([0, 0, 390, 480], ['#F4A860', '#FFB850', '#FFD070', '#FFE8A0']),
     drawSunburst(150, 330, 520, '#FFF6D0', 0.14, 18),
     drawSun(150, 330, 84, '#FFEC9C', '#FFE08C'),
     drawAtPoints('320,310,0.8 40,250,-0.7', drawCloudStreak('#FFF0C8')),
@@ -85,9 +86,10 @@ function drawAbengBlower(): Svg {
   const figure = drawFigure({
     skin: SKIN.dark,
     expression: 'eyes-closed',
-    topColor: '#FFFFFF',
-    sleeves: 'short',
-    bottomColor: '#2C3468',
+    topColor: CLOTH.white,
+    build: 'broad',
+    face: 'oval',
+    bottomColor: CLOTH.midnight,
     shoeColor: UMBER,
     hasShadow: true,
     torsoDetails:
@@ -97,8 +99,10 @@ function drawAbengBlower(): Svg {
     pose: {
       lean: -4,
       headTilt: -14,
-      nearArm: '-1,-65 8,-77',
-      farArm: '18,-69 21,-82',
+      nearArm: '-1,-65 9,-77',
+      farArm: '18,-69 21,-81',
+      nearHand: 'gripping',
+      farHand: 'gripping',
       nearLeg: '-8,-26 -13,-3',
       farLeg: '10,-27 11,-3',
     },
@@ -132,11 +136,14 @@ function drawDrummer(): Svg {
     drawRect(-13, -24, 22, 3.4, DRUM_WOOD, 1.5) +
     drawFigure({
       skin: SKIN.dark,
-      hairColor: '#D8D0C4',
+      isElder: true,
+      expression: 'calm',
+      build: 'stout',
+      hasMoustache: true,
       hasBeard: true,
-      hat: { style: 'brimmed', color: '#F4D890', accent: INDIGO },
-      topColor: '#B8402C',
-      bottomColor: '#2C3458',
+      hat: { style: 'brimmed', color: CLOTH.straw, accent: INDIGO },
+      topColor: CLOTH.rust,
+      bottomColor: CLOTH.midnight,
       shoeColor: UMBER,
       pose: {
         ...POSES.sitting,
@@ -151,38 +158,36 @@ function drawDrummer(): Svg {
   );
 }
 
-function drawDancers(): Svg {
-  const dancer = { build: 'curved', bottom: 'long-skirt', pose: POSES.dancing, hasShadow: true } as const;
-  const clapping = { ...POSES.walking, nearArm: '-4,-63 10,-69', farArm: '15,-64 14,-73' };
-  return stackLayers(
-    drawAt(
-      drawFigure({ ...dancer, skin: SKIN.brown, topColor: '#1C8478', hat: { style: 'headwrap', color: '#B8402C' } }),
-      38,
-      536,
-      0.9,
-    ),
-    drawAt(
-      drawFigure({
-        skin: SKIN.deep,
-        isChild: true,
-        topColor: '#B8402C',
-        bottom: 'shorts',
-        bottomColor: INDIGO,
-        pose: POSES.dancing,
-      }),
-      184,
-      532,
-      0.86,
-    ),
-    drawAt(drawFigure({ ...MISS_ROWE, pose: clapping }), 226, 526, -0.86),
-  );
+function drawListeners(): Svg {
+  const listener = { expression: 'calm', hasShadow: true, shoeColor: UMBER } as const;
+  const elder = drawFigure({
+    ...listener,
+    skin: SKIN.brown,
+    build: 'full',
+    isElder: true,
+    topColor: CLOTH.teal,
+    bottom: 'long-skirt',
+    hat: { style: 'headwrap', color: UNBLEACHED_COTTON },
+    pose: { ...POSES.handsFolded, headTilt: -4 },
+  });
+  const boy = drawFigure({
+    ...listener,
+    skin: SKIN.deep,
+    isChild: true,
+    topColor: CLOTH.rust,
+    bottom: 'shorts',
+    bottomColor: INDIGO,
+    pose: { headTilt: -14 },
+  });
+  const guide = drawFigure({ ...MISS_ROWE, expression: 'calm', pose: { ...POSES.handsFolded, headTilt: -4 } });
+  return drawAt(elder, 34, 540, 1) + drawAt(boy, 190, 536, -0.96) + drawAt(guide, 222, 532, -0.96);
 }
 
 export function drawAbengCallPanel(): Svg {
   const sprig = drawLeafySprig(['#385834', '#748030', '#4C6430']);
   return stackLayers(
     drawGoldenHills(),
-    drawDancers(),
+    drawListeners(),
     drawAt(drawAbengBlower(), 116, 576, 2.72),
     drawAt(drawDrummer(), 332, 590, -2.26),
     drawAtPoints('30,580,0.8 180,572,0.6 380,600,1 196,604,0.9', drawGrassTuft('#74682C', '#F0C858')),

@@ -2,6 +2,7 @@ import { getCyclicItem } from '@/art/arrays';
 import {
   buildArchPath,
   buildHillPath,
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
@@ -12,6 +13,7 @@ import {
   drawFoliage,
   drawFretwork,
   drawGoat,
+  drawGradientBox,
   drawGrassTuft,
   drawGull,
   drawHen,
@@ -23,7 +25,6 @@ import {
   drawRow,
   drawSashWindow,
   drawShadeTree,
-  drawSky,
   drawSmoke,
   drawSteps,
   drawTreeBelt,
@@ -80,7 +81,7 @@ function drawChurch(): Svg {
 
 function drawHighlands(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 360], ['#C4DCF4', '#E0ECF0', '#FFF8D8', '#FFF0B0']),
+    drawGradientBox([0, 0, 390, 360], ['#C4DCF4', '#E0ECF0', '#FFF8D8', '#FFF0B0']),
     drawAt(drawCumulus('#FFFFFF', '#F4E4D4'), 196, 326, 0.8),
     drawKarstRange('150,346,0.8 236,342,0.72', FOREST, '#B0CCDC', 0.7),
     drawKarstRange('104,372,1.2 290,370,1.3 14,376,1.9 380,372,1.8', FOREST, '#B0D8CC', 0.3),
@@ -125,7 +126,7 @@ function drawHomes(): Svg {
       drawFigure({
         skin: SKIN.dark,
         build: 'curved',
-        topColor: '#E5503C',
+        topColor: CLOTH.vermilion,
         bottom: 'skirt',
         bottomColor: UNBLEACHED_COTTON,
         pose: POSES.headCarrying,
@@ -151,7 +152,7 @@ function drawWelcome(): Svg {
     drawText('Accompong', 0, -42, 15, INDIGO);
   return stackLayers(
     drawAt(sign, 336, 596, 0.98, 2),
-    drawAt(drawFigure({ ...MISS_ROWE, pose: { nearArm: '-10,-61 1,-66', farArm: '16,-64 30,-66' } }), 244, 598, -1.46),
+    drawAt(drawFigure({ ...MISS_ROWE, pose: POSES.presenting }), 240, 610, -1.66),
     drawAt(drawHen(), 134, 562, 1.1) + drawAt(drawHen(UNBLEACHED_COTTON), 84, 560, -0.9),
     drawAtPoints(
       '156,562 166,559 176,563',

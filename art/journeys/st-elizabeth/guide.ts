@@ -1,4 +1,4 @@
-import { drawAtPoints, SKIN, type FigureOptions } from '@/art/kit';
+import { CLOTH, drawAtPoints, SKIN, type FigureOptions } from '@/art/kit';
 import { drawRing, drawStroke } from '@/art/svg';
 
 export const INDIGO = '#383C98';
@@ -6,13 +6,16 @@ export const UNBLEACHED_COTTON = '#FFF8E8';
 
 export const MISS_ROWE: FigureOptions = {
   skin: SKIN.deep,
+  face: 'oval',
+  expression: 'smile',
   build: 'curved',
-  hat: { style: 'headwrap', color: INDIGO, accent: '#98A4EC' },
+  sleeves: 'rolled',
+  hat: { style: 'headwrap', color: INDIGO, accent: CLOTH.periwinkle },
   hasEarring: true,
   topColor: INDIGO,
   bottom: 'long-skirt',
-  bottomColor: '#E9A83C',
-  shoeColor: '#4A2C1C',
+  bottomColor: CLOTH.mustard,
+  shoeColor: CLOTH.brown,
   hasShadow: true,
   torsoDetails:
     drawStroke('M-3.4,-31C-4,-23 5.4,-23 3.8,-31', '#E5503C', 1.6, 1, '0.01 1.8') +

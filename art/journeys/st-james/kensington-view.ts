@@ -7,19 +7,19 @@ import {
   drawCottage,
   drawCrag,
   drawCumulus,
+  drawFern,
   drawFigure,
   drawFoliage,
   drawFrigatebird,
+  drawGradientBox,
   drawGrassTuft,
   drawHaze,
   drawKarstRange,
   drawLeafySprig,
   drawLouvres,
   drawPalm,
-  drawPinnateLeaf,
   drawSailboat,
   drawShadeTree,
-  drawSky,
   drawStoneWall,
   drawSun,
   drawSunGlitter,
@@ -61,10 +61,10 @@ function drawBay(): Svg {
   const shallows =
     drawStroke(COAST, '#48C8D0', 26) + drawStroke(COAST, '#A4ECDC', 12) + drawStroke(COAST, '#FFF4D0', 4);
   return stackLayers(
-    drawSky([0, 0, 390, 282], ['#B4D4F0', '#DCE8F0', '#FFF4DC', '#FFD898']),
+    drawGradientBox([0, 0, 390, 282], ['#B4D4F0', '#DCE8F0', '#FFF4DC', '#FFD898']),
     drawSun(150, 252, 22, '#FFBC38'),
     drawAtPoints('30,280,0.56 300,280,-0.6', drawCumulus('#FFFBEE', '#F8D0B8')),
-    drawSky([0, 278, 390, 110], ['#2C74B4', '#2498C4', '#38C0D0']),
+    drawGradientBox([0, 278, 390, 110], ['#2C74B4', '#2498C4', '#38C0D0']),
     drawWavelets([0, 286, 260, 70], 22) + drawSunGlitter(150, 282, 7),
     shallows + drawPath(COAST, '#A4CC88'),
     drawAtPoints('30,326 64,316,0.7 20,310,0.55', cay),
@@ -160,7 +160,7 @@ function drawLookout(): Svg {
     drawAt(
       drawFigure({
         ...MISS_SIMONE,
-        pose: { headTilt: -4, farArm: '20,-79 33,-88', nearArm: '-10,-62 0,-60' },
+        pose: { headTilt: -4, farArm: '17,-67 29,-75', farHand: 'open', nearArm: '-10,-62 0,-60' },
         heldItem: drawAt(drawRect(-5, -8, 11, 15, '#A8243C', 1) + drawRect(-5, -8, 2, 15, '#F6B800'), 1, -63, 1, 10),
       }),
       216,
@@ -173,7 +173,7 @@ function drawLookout(): Svg {
 }
 
 export function drawKensingtonViewPanel(): Svg {
-  const fern = drawAt(drawPinnateLeaf(140, '#38784C', DEEP_GREEN), 0, 0, 1, -80);
+  const fern = drawFern(140, '#38784C', DEEP_GREEN);
   return stackLayers(
     drawBay(),
     drawFoothills(),

@@ -6,34 +6,23 @@ import {
   drawBlossom,
   drawCloudStreak,
   drawFigure,
-  drawGlow,
+  drawGradientBox,
   drawGull,
   drawHill,
-  drawLeaf,
   drawMasonry,
   drawPalm,
   drawRow,
   drawScattered,
-  drawSky,
   drawSteps,
   lightenColor,
   POSES,
 } from '@/art/kit';
-import {
-  drawCircle,
-  drawEllipse,
-  drawPath,
-  drawRect,
-  drawRepeated,
-  drawShadedPath,
-  drawStroke,
-  drawText,
-  stackLayers,
-  type Svg,
-} from '@/art/svg';
+import { drawCircle, drawPath, drawRect, drawShadedPath, drawStroke, drawText, stackLayers, type Svg } from '@/art/svg';
 
 import { drawHedgeBorder } from '../panel';
-import { drawKneelingMan, drawSeatedWoman, drawSharpe, drawStandingMan } from './sharpe-statue';
+import { drawCandle, drawWreath } from '../parts/tributes';
+import { drawKneelingMan, drawSeatedWoman, drawStandingMan } from './sharpe-listeners';
+import { drawSharpe } from './sharpe-statue';
 import { GIRL_PUPIL, MISS_SIMONE } from './teacher';
 
 const AFTERGLOW = '#FFE4A8';
@@ -44,7 +33,7 @@ const EVENING_SHADE = '#3C2844';
 function drawEveningSquare(): Svg {
   const litWindow = drawPath(buildArchPath([0, 0, 7, 14]), AFTERGLOW);
   return stackLayers(
-    drawSky([0, 0, 390, 500], ['#C4A8D4', '#E4A4B8', '#FFB898', '#FFD898', '#FFC080']),
+    drawGradientBox([0, 0, 390, 500], ['#C4A8D4', '#E4A4B8', '#FFB898', '#FFD898', '#FFC080']),
     drawCircle(150, 330, 190, AFTERGLOW, 0.2) +
       drawCircle(150, 330, 142, AFTERGLOW, 0.35) +
       drawCircle(150, 330, 98, '#FFF2CC', 0.8),
@@ -53,7 +42,7 @@ function drawEveningSquare(): Svg {
     drawPath('M0,510V440L22,426H60L80,442V462H230V440L246,428H290L330,404L372,428H390V510Z', ROOFTOP),
     drawRow(litWindow, 10, 452, 3, 20) + drawRow(litWindow, 300, 444, 5, 19),
     drawAtPoints('6,500,1.2 392,500,-1.5', drawPalm({ height: 130, lean: 6, color: '#8C5470', frondLength: 42 })),
-    drawSky([0, 500, 390, 344], ['#B87C7C', '#64405C', EVENING_SHADE]),
+    drawGradientBox([0, 500, 390, 344], ['#B87C7C', '#64405C', EVENING_SHADE]),
     drawScattered([0, 510, 390, 150], 110, 3, (_, depth) =>
       drawRect(0, 0, 9 + depth * 10, 2.4 + depth * 3, '#F0B498', 3, 0.2),
     ),
@@ -77,28 +66,14 @@ function drawBronzeGroup(): Svg {
 }
 
 function drawTributes(): Svg {
-  const wreathLeaves = drawRepeated(16, (index) =>
-    drawAt(
-      drawAt(drawLeaf(index % 2 ? '#2C7850' : '#58A060'), -4, -15, 0.66, 8) +
-        (index % 3 ? '' : drawAt(drawBlossom('#FFF8EC'), 0, -15, 0.7)),
-      0,
-      0,
-      1,
-      index * 22.5,
-    ),
-  );
-  const candle =
-    drawGlow(0, -11, 16, '#FFD878') +
-    drawRect(-2.4, -8, 4.8, 8, '#FFF8EC', 1) +
-    drawEllipse(0, -11, 1.5, 2.8, '#FFE070');
   const posy =
     drawStroke('M20,-60L27,-72', '#2C7850', 1.4) +
     drawAtPoints('27,-74,0.6 31,-70,0.5 23,-72,0.5', drawBlossom('#FFF8EC'));
   return stackLayers(
-    drawAt(wreathLeaves, 232, 538),
-    drawAtPoints('44,549 60,549,0.8 76,549 204,557,0.9', candle),
-    drawAt(drawFigure({ ...GIRL_PUPIL, pose: { ...POSES.carrying, headTilt: -16 }, heldItem: posy }), 314, 604, -1.14),
-    drawAt(drawFigure({ ...MISS_SIMONE, pose: { ...POSES.handsFolded, headTilt: -12 } }), 358, 606, -1.2),
+    drawAt(drawWreath(), 232, 534, 0.9),
+    drawAtPoints('44,549,1.2 60,549 76,549,1.2 204,557,1.1', drawCandle()),
+    drawAt(drawFigure({ ...GIRL_PUPIL, pose: { ...POSES.carrying, headTilt: -16 }, heldItem: posy }), 296, 618, -1.3),
+    drawAt(drawFigure({ ...MISS_SIMONE, pose: { ...POSES.handsFolded, headTilt: -12 } }), 352, 622, -1.36),
   );
 }
 

@@ -1,6 +1,7 @@
 import {
   buildArchPath,
   buildBoxPath,
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
@@ -12,15 +13,15 @@ import {
   drawFigure,
   drawFoliage,
   drawForestedHill,
-  drawHen,
+  drawGradientBox,
   drawHipRoof,
   drawLouvres,
   drawMasonry,
   drawPediment,
+  drawPigeon,
   drawRipple,
   drawRow,
   drawSashWindow,
-  drawSky,
   drawTaperedLine,
   POSES,
   SKIN,
@@ -141,14 +142,13 @@ function drawFountain(): Svg {
 }
 
 function drawVisitors(): Svg {
-  const pigeon = drawAt(drawHen('#8C90AC'), 0, 0, 0.6);
   return stackLayers(
     drawAt(
       drawFigure({
         skin: SKIN.deep,
         hat: { style: 'brimmed', color: TRIM },
-        topColor: '#E98A4A',
-        bottomColor: '#4A4668',
+        topColor: CLOTH.orange,
+        bottomColor: CLOTH.slate,
         pose: POSES.walking,
         hasShadow: true,
       }),
@@ -161,7 +161,7 @@ function drawVisitors(): Svg {
         skin: SKIN.brown,
         hair: 'bun',
         build: 'full',
-        topColor: '#1FA0A0',
+        topColor: CLOTH.turquoise,
         bottom: 'long-skirt',
         pose: POSES.walking,
         hasShadow: true,
@@ -182,18 +182,21 @@ function drawVisitors(): Svg {
       1.36,
     ),
     drawAt(
-      drawFigure({ ...MISS_SIMONE, pose: { headTilt: 5, farArm: '16,-64 29,-70', nearArm: '-8,-61 5,-62' } }),
+      drawFigure({
+        ...MISS_SIMONE,
+        pose: { headTilt: 5, farArm: '16,-64 29,-70', farHand: 'open', nearArm: '-8,-61 5,-62' },
+      }),
       342,
       596,
       -1.5,
     ),
-    drawAtPoints('226,584 378,560,-0.9', pigeon),
+    drawAtPoints('222,590 196,602,-0.9 378,560,-0.9', drawPigeon()),
   );
 }
 
 export function drawSharpeSquarePanel(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 470], ['#9CC8EC', '#B8DCF0', '#F4ECE0', '#FFE8C0']),
+    drawGradientBox([0, 0, 390, 470], ['#9CC8EC', '#B8DCF0', '#F4ECE0', '#FFE8C0']),
     drawAtPoints('290,322,1.3 0,366,-0.6', drawCumulus('#FFFDF4', '#E8DCE4')),
     drawForestedHill('-10,352 60,336 140,346 400,380', 470, '#6CAC84', 8, 5),
     drawLouvres([-4, 408, 92, 56], '#F4B0A0') +

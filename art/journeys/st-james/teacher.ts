@@ -1,4 +1,4 @@
-import { SKIN, type FigureOptions } from '@/art/kit';
+import { CLOTH, SKIN, type FigureOptions } from '@/art/kit';
 import { drawPath, drawStroke } from '@/art/svg';
 
 const NAVY = '#28427C';
@@ -7,6 +7,7 @@ const SHOE_BLACK = '#1E1A24';
 
 export const MISS_SIMONE: FigureOptions = {
   skin: SKIN.tan,
+  face: 'oval',
   build: 'curved',
   hair: 'locs',
   expression: 'calm',
@@ -22,7 +23,7 @@ export const GIRL_PUPIL: FigureOptions = {
   isChild: true,
   hair: 'puffs',
   expression: 'calm',
-  topColor: '#8C2844',
+  topColor: CLOTH.maroon,
   sleeveColor: UNIFORM_WHITE,
   bottom: 'skirt',
   shoeColor: SHOE_BLACK,
@@ -34,7 +35,7 @@ export const BOY_PUPIL: FigureOptions = {
   isChild: true,
   expression: 'calm',
   topColor: UNIFORM_WHITE,
-  bottomColor: '#A8844C',
+  bottomColor: CLOTH.darkKhaki,
   shoeColor: SHOE_BLACK,
   hasShadow: true,
   torsoDetails: drawPath('M0,-29H2.4L3,-14L1.2,-12L-0.6,-14Z', '#8C2844'),

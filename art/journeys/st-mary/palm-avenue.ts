@@ -1,5 +1,7 @@
 import {
+  CLOTH,
   createPerspective,
+  darkenColor,
   drawAt,
   drawAtPoints,
   drawBalustrade,
@@ -10,13 +12,14 @@ import {
   drawForestedHill,
   drawFretwork,
   drawFrond,
+  drawGradientBox,
   drawHill,
   drawHummingbird,
   drawLeaf,
   drawLeafMass,
   drawLouvres,
+  drawPebbles,
   drawRow,
-  drawSky,
   drawSteps,
   drawSun,
   drawTaperedLine,
@@ -66,14 +69,16 @@ function drawRoyalPalm(hazeRatio: number): Svg {
 
 function drawGardenBackdrop(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 440], ['#9CDCD4', '#DCF4DC', '#FFF2B8', '#FFDC88']),
-    drawSun(195, 338, 52, '#FFCE44'),
-    drawHill('0,300 70,312 150,356 220,362 310,318 390,296', 480, '#B4DCC0'),
+    drawGradientBox([0, 0, 390, 440], ['#9CDCD4', '#DCF4DC', '#FFF2B8', '#FFDC88']),
+    drawSun(195, 346, 46, '#FFCE44'),
+    drawHill('0,300 70,312 140,340 195,362 250,338 310,316 390,296', 480, '#B4DCC0'),
     drawForestedHill('-10,356 80,372 195,404 310,372 400,350', 500, '#8CCB9A', 9, 3),
     drawFoliage('120,454,0.7 272,454,0.7', '#4FAE70'),
     drawFoliage('44,448,0.95 350,448,0.95', '#389A62'),
-    drawSky([0, 470, 390, 374], ['#B8DE72', '#58B05A', '#17774F']),
+    drawGradientBox([0, 470, 390, 374], ['#B8DE72', '#58B05A', '#17774F']),
+    AVENUE.drawFloor(640, 34, 356, 0.45, 8, darkenColor(GRAVEL, 0.12)),
     AVENUE.drawFloor(640, 40, 350, 0.45, 8, GRAVEL),
+    drawPebbles([150, 510, 96, 130], 20, '#E8C898'),
   );
 }
 
@@ -127,17 +132,17 @@ function drawVisitors(): Svg {
     isChild: true,
     hair: 'afro',
     expression: 'laugh',
-    topColor: '#E5405A',
+    topColor: CLOTH.red,
     bottom: 'shorts',
-    bottomColor: '#23447E',
+    bottomColor: CLOTH.navy,
     shoeColor: GAZEBO_WHITE,
-    pose: { ...POSES.walking, headTilt: -22, farArm: '18,-88 25,-101' },
+    pose: { ...POSES.walking, headTilt: -22, farArm: '21,-82 30,-94', farHand: 'open' },
     hasShadow: true,
   });
   return (
-    drawAt(botanist, 150, 604, 1.16) +
-    drawAt(child, 220, 604, 1.14) +
-    drawAtPoints('250,514,0.7 266,540,0.5', drawButterfly())
+    drawAt(botanist, 116, 618, 1.6) +
+    drawAt(child, 232, 618, 1.56) +
+    drawAtPoints('280,494,0.9 296,526,0.6', drawButterfly())
   );
 }
 

@@ -1,5 +1,6 @@
 import { getCyclicItem } from '@/art/arrays';
 import {
+  CLOTH,
   drawAlongSpline,
   drawAt,
   drawAtPoints,
@@ -10,11 +11,11 @@ import {
   drawDog,
   drawFigure,
   drawForestedHill,
+  drawGradientBox,
   drawHaze,
   drawLouvres,
   drawPalm,
   drawRow,
-  drawSky,
   drawSun,
   drawTaperedLine,
   SKIN,
@@ -46,7 +47,7 @@ const DARK_IRON = '#3A3438';
 
 function drawRoadside(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 440], ['#FFD58A', '#FFEBB0', '#FFF8DC']),
+    drawGradientBox([0, 0, 390, 440], ['#FFD58A', '#FFEBB0', '#FFF8DC']),
     drawSun(70, 160, 28, '#FFFDF0'),
     drawForestedHill('-10,232 90,206 200,180 300,186 400,160', 520, '#B4CE7C', 10, 8),
     drawForestedHill('-10,290 90,270 200,250 300,262 400,244', 520, '#74B46C', 13, 2),
@@ -64,7 +65,7 @@ function drawRoadside(): Svg {
     ),
     drawAtPoints('8,470,1.3 380,480,-1.2', drawBananaPlant()),
     drawCanopy('-10,480 60,470 130,474 200,470 270,474 340,470 400,480', 20, '#5FAE68', '#A6D47E'),
-    drawSky([0, 510, 390, 334], ['#EDBE84', '#C98A58']),
+    drawGradientBox([0, 510, 390, 334], ['#EDBE84', '#C98A58']),
   );
 }
 
@@ -137,13 +138,13 @@ function drawCook(): Svg {
   const cook = drawFigure({
     skin: SKIN.dark,
     build: 'full',
-    hat: { style: 'headwrap', color: '#F6B800', accent: '#12904F' },
+    hat: { style: 'headwrap', color: CLOTH.yellow, accent: CLOTH.emerald },
     hasEarring: true,
     expression: 'laugh',
-    topColor: '#D8386A',
+    topColor: CLOTH.red,
     bottom: 'long-skirt',
     torsoDetails: apron,
-    pose: { nearArm: '-17,-66 -22,-58', farArm: '17,-65 29,-65' },
+    pose: { nearArm: '-17,-66 -22,-58', farArm: '17,-65 29,-65', nearHand: 'gripping' },
     heldItem: drawAt(ladle, -29, 2) + cup,
   });
   return drawAt(cook, 178, 561, 2.15);
@@ -206,7 +207,7 @@ function drawCustomer(): Svg {
     drawStroke('M15,-72L12,-82L8,-84', '#E5405A', 1);
   const botanist = drawFigure({
     ...KEISHA,
-    pose: { nearArm: '-3,-62 10,-61', farArm: '19,-68 31,-70' },
+    pose: { nearArm: '-3,-62 10,-61', farArm: '15,-63 27,-66', farHand: 'open' },
     heldItem: jelly,
     hasShadow: true,
   });

@@ -1,5 +1,6 @@
 import { getCyclicItem } from '@/art/arrays';
 import {
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawBambooClump,
@@ -12,12 +13,12 @@ import {
   drawFoliage,
   drawForestedHill,
   drawFrond,
+  drawGradientBox,
   drawGrassTuft,
   drawHaze,
   drawHill,
   drawRipple,
   drawScattered,
-  drawSky,
   drawTaperedLine,
   drawWavelets,
   POSES,
@@ -47,7 +48,7 @@ const UPPER_RIVER = 'M232,372H262C250,390 290,404 300,440H110C150,404 226,396 23
 
 function drawValley(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 400], ['#9ADCE8', '#D2F2EC', '#FFFBE0']),
+    drawGradientBox([0, 0, 390, 400], ['#9ADCE8', '#D2F2EC', '#FFFBE0']),
     drawHill('0,310 120,290 210,318 300,284 390,300', 420, '#A8D4CC'),
     drawHaze([0, 300, 390, 70], FOAM, 0.7),
     drawForestedHill('226,376 280,346 340,322 400,312', 470, '#74BC8C', 8, 5),
@@ -69,7 +70,7 @@ function drawCascade(): Svg {
       [0.6, FOAM],
     ]) + drawStroke('M-14,2Q-18,14 -18,26M0,0V20M13,2Q17,14 17,28', FOAM, 2);
   return stackLayers(
-    drawSky([0, 440, 390, 404], ['#8ADCD8', '#2AAABC', '#12708E', '#0A3E5A']),
+    drawGradientBox([0, 440, 390, 404], ['#8ADCD8', '#2AAABC', '#12708E', '#0A3E5A']),
     drawWavelets([0, 490, 390, 200], 46, FOAM, '#0E6484', 3),
     drawAtPoints('176,438,1 258,438,0.9', chute),
     drawAtPoints('24,462,1.5 110,474,1.45 218,472,0.95 318,476,1.4 384,470,1.2', (index) =>
@@ -125,7 +126,7 @@ function drawBathers(): Svg {
   const botanist = drawFigure({
     ...KEISHA,
     bottom: 'rolled',
-    shoeColor: KEISHA.skin,
+    shoeColor: undefined,
     expression: 'laugh',
     pose: {
       ...POSES.sitting,
@@ -146,14 +147,16 @@ function drawBathers(): Svg {
   const boy = drawFigure({
     skin: SKIN.deep,
     isChild: true,
-    topColor: '#FFC72C',
+    topColor: CLOTH.yellow,
     sleeves: 'none',
     bottom: 'shorts',
-    bottomColor: '#E5405A',
+    bottomColor: CLOTH.red,
     pose: {
       headTilt: -10,
       nearArm: '-15,-64 -13,-53',
       farArm: '21,-79 28,-92',
+      nearHand: 'gripping',
+      farHand: 'gripping',
       nearLeg: '-7,-26 -10,-3',
       farLeg: '9,-26 10,-3',
     },
@@ -164,8 +167,8 @@ function drawBathers(): Svg {
     drawAt(drawBoulder(WARM_GRANITE), 74, 578, 1.9) + drawAt(drawBoulder(GRANITE), 16, 590, 1.1),
     drawAt(drawRipple(FOAM), 138, 566, 0.8),
     drawAt(botanist, 96, 560, 1.55),
-    drawAt(drawRipple(FOAM), 262, 600, 1.2),
-    drawAt(applyClip('M-50,-120H50V-7H-50Z', boy), 262, 611, -1.5),
+    drawAt(drawRipple(FOAM), 262, 600, 1.4),
+    drawAt(applyClip('M-50,-120H50V-7H-50Z', boy), 262, 609, -1.8),
     drawAtPoints('368,566,1.1 390,640,1.9 300,690,1.3 20,690,1.8', drawCrag('#94A0AC')),
   );
 }

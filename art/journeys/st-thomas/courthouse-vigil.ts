@@ -1,5 +1,6 @@
 import {
   buildArchPath,
+  CLOTH,
   drawAlongSpline,
   drawAt,
   drawAtPoints,
@@ -7,8 +8,10 @@ import {
   drawCloudStreak,
   drawColumn,
   drawCornice,
+  drawCrescentMoon,
   drawFigure,
   drawFoliage,
+  drawGradientBox,
   drawHaze,
   drawHipRoof,
   drawMasonry,
@@ -18,7 +21,6 @@ import {
   drawRow,
   drawSashWindow,
   drawScattered,
-  drawSky,
   drawSparkle,
   SKIN,
 } from '@/art/kit';
@@ -37,7 +39,8 @@ import {
 } from '@/art/svg';
 
 import { drawHedgeBorder } from '../panel';
-import { DEACON_REID, drawCandleFlame, MOURNING_WHITE } from './deacon';
+import { drawCandle, drawCandleFlame } from '../parts/tributes';
+import { DEACON_REID, MOURNING_WHITE } from './deacon';
 
 const BRICK = '#B85C48';
 const TRIM = '#F8DEC4';
@@ -48,9 +51,9 @@ const DOORWAY = '#40243A';
 
 function drawEveningSky(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 512], ['#9A9CD4', '#8C86C4', '#C894B8', '#F8B48E', '#FFD9A0']),
+    drawGradientBox([0, 0, 390, 512], ['#9A9CD4', '#8C86C4', '#C894B8', '#F8B48E', '#FFD9A0']),
     drawScattered([10, 110, 270, 110], 16, 4, (random) => drawSparkle(0, 0, 1.4 + random() * 2.2, '#FFF6DC')),
-    drawPath('M318,160a22,22 0 1 0 20,32a19,19 0 0 1 -20,-32Z', '#FFF6DC'),
+    drawAt(drawCrescentMoon('#FFF6DC'), 292, 252, 0.8),
     drawAtPoints('66,256,1 330,276,0.8', drawCloudStreak('#FBC4B0', 0.6)),
     drawRidge('0,330 40,300 110,340 280,336 356,306 390,326', 480, '#9678A8', '#846A9E'),
     drawAtPoints('14,510,1 378,510,-0.9', drawPalm({ height: 220, lean: 12, color: NIGHT_GREEN, frondLength: 52 })),
@@ -109,43 +112,65 @@ function drawCourthouse(): Svg {
 function drawVigil(): Svg {
   const candle = drawRect(14.8, -69, 2.4, 10, MOURNING_WHITE) + drawAt(drawCandleFlame(17), 16, -71);
   const vigil = {
-    pose: { headTilt: 10, nearArm: '-4,-62 10,-61', farArm: '11,-62 14,-60' },
+    pose: {
+      headTilt: 10,
+      nearArm: '-4,-62 10,-61',
+      farArm: '11,-62 14,-60',
+      nearHand: 'gripping',
+      farHand: 'gripping',
+    },
     expression: 'eyes-closed',
     heldItem: candle,
-    shoeColor: '#1A1620',
+    shoeColor: CLOTH.black,
     hasShadow: true,
   } as const;
-  const groundCandle = drawRect(-2, -7, 4, 7, TRIM, 1) + drawAt(drawCandleFlame(13), 0, -9.5);
+
   return stackLayers(
-    drawSky([0, 510, 390, 334], ['#8A6488', '#463E68', '#22243E']),
+    drawGradientBox([0, 510, 390, 334], ['#8A6488', '#463E68', '#22243E']),
     drawEllipse(195, 548, 130, 28, LAMPLIGHT, 0.14) + drawEllipse(195, 546, 84, 17, LAMPLIGHT, 0.18),
-    drawAlongSpline('128,524,0.7 160,530,0.8 195,532,0.8 230,530,0.8 262,524,0.7', 2, groundCandle),
-    drawAlongSpline('156,550,1 195,556,1.1 234,550,1', 2, groundCandle),
+    drawAlongSpline('128,524,0.7 160,530,0.8 195,532,0.8 230,530,0.8 262,524,0.7', 2, drawCandle()),
+    drawAlongSpline('156,550,1 195,556,1.1 234,550,1', 2, drawCandle()),
     drawAt(
       drawFigure({
         ...vigil,
         skin: SKIN.tan,
         build: 'full',
+        isElder: true,
         topColor: MOURNING_WHITE,
         bottom: 'long-skirt',
         hat: { style: 'headwrap', color: MOURNING_WHITE },
       }),
-      48,
-      580,
-      1,
+      38,
+      592,
+      1.2,
     ),
-    drawAt(drawFigure({ ...DEACON_REID, ...vigil }), 108, 598, 1.12),
+    drawAt(drawFigure({ ...DEACON_REID, ...vigil }), 96, 610, 1.4),
     drawAt(
-      drawFigure({ ...vigil, skin: SKIN.brown, topColor: '#8FB0D0', sleeves: 'long', bottomColor: '#2B2A3A' }),
-      354,
-      584,
-      -1.04,
+      drawFigure({
+        ...vigil,
+        skin: SKIN.brown,
+        build: 'broad',
+        hasBeard: true,
+        topColor: CLOTH.paleBlue,
+        sleeves: 'long',
+        bottomColor: CLOTH.black,
+      }),
+      362,
+      596,
+      -1.3,
     ),
     drawAt(
-      drawFigure({ ...vigil, skin: SKIN.tan, hair: 'bun', build: 'curved', topColor: '#E9C8D8', bottom: 'long-skirt' }),
-      308,
-      600,
-      -1.08,
+      drawFigure({
+        ...vigil,
+        skin: SKIN.tan,
+        hair: 'bun',
+        build: 'curved',
+        topColor: CLOTH.blush,
+        bottom: 'long-skirt',
+      }),
+      314,
+      610,
+      -1.34,
     ),
     drawAt(
       drawFigure({
@@ -156,9 +181,9 @@ function drawVigil(): Svg {
         topColor: MOURNING_WHITE,
         bottom: 'skirt',
       }),
-      268,
-      602,
-      -1.08,
+      270,
+      612,
+      -1.34,
     ),
   );
 }

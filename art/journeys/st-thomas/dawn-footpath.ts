@@ -1,6 +1,7 @@
 import {
   buildArchPath,
   buildHillPath,
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawBananaLeaf,
@@ -11,6 +12,7 @@ import {
   drawFoliage,
   drawForestedHill,
   drawGoat,
+  drawGradientBox,
   drawGrassTuft,
   drawGull,
   drawHaze,
@@ -18,7 +20,6 @@ import {
   drawPebbles,
   drawRidge,
   drawRow,
-  drawSky,
   drawSun,
   drawSunGlitter,
   drawTaperedLine,
@@ -28,7 +29,8 @@ import {
 import { drawGradientPath, drawPath, drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 import { drawLeafBorder } from '../panel';
-import { DEACON_REID, drawCandleFlame, MOURNING_WHITE } from './deacon';
+import { drawCandleFlame } from '../parts/tributes';
+import { DEACON_REID, MOURNING_WHITE } from './deacon';
 
 const DAWN_GLOW = '#FFE6C0';
 const FAR_PALM = '#626C98';
@@ -41,10 +43,10 @@ const FOOTPATH =
 
 function drawDawnSea(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 346], ['#BDB8E2', '#EBD3E4', '#FFE8D6', '#FFDDA8', '#FFC48E']),
+    drawGradientBox([0, 0, 390, 346], ['#BDB8E2', '#EBD3E4', '#FFE8D6', '#FFDDA8', '#FFC48E']),
     drawSun(112, 338, 30, '#FFB04A'),
     drawAtPoints('70,262,0.9 200,244,0.6', drawCloudStreak('#F9B9A6')),
-    drawSky([0, 342, 390, 120], ['#FBC4A8', '#C4B0D0', '#9CA8CC']),
+    drawGradientBox([0, 342, 390, 120], ['#FBC4A8', '#C4B0D0', '#9CA8CC']),
     drawSunGlitter(112, 346, 7, DAWN_GLOW),
     drawRidge('130,420 160,346 206,312 240,300 290,256 322,272 360,244 390,256', 420, '#9A8CC0', '#8478B2'),
   );
@@ -109,14 +111,14 @@ function drawWalkers(): Svg {
     drawStroke('M17,-50H25M17,-38H25', PALM_DARK, 2);
   const staff = drawTaperedLine('25,-76,2 30,0,1.6', '#5B3A22');
   return stackLayers(
-    drawAt(drawFigure({ ...neighbour, skin: SKIN.deep, bottomColor: '#4A4668' }), 274, 404, -0.26),
+    drawAt(drawFigure({ ...neighbour, skin: SKIN.deep, bottomColor: CLOTH.slate }), 274, 404, -0.26),
     drawAt(
       drawFigure({
         ...neighbour,
         skin: SKIN.brown,
         build: 'curved',
         bottom: 'long-skirt',
-        bottomColor: '#7A5A92',
+        bottomColor: CLOTH.plum,
         hat: { style: 'headwrap', color: MOURNING_WHITE },
       }),
       268,
@@ -126,27 +128,27 @@ function drawWalkers(): Svg {
     drawAt(
       drawFigure({
         ...DEACON_REID,
-        pose: { ...POSES.walking, headTilt: -8, farArm: '13,-63 23,-67' },
+        pose: { ...POSES.walking, headTilt: -8, farArm: '13,-63 22,-67', farHand: 'gripping' },
         heldItem: staff,
       }),
-      200,
-      576,
-      1.34,
+      204,
+      592,
+      1.56,
     ),
     drawAt(
       drawFigure({
         ...neighbour,
         skin: SKIN.brown,
         isChild: true,
-        topColor: '#E9B45A',
+        topColor: CLOTH.khaki,
         bottom: 'shorts',
-        bottomColor: '#3C3A4E',
+        bottomColor: CLOTH.slate,
         pose: { ...POSES.walking, farArm: '10,-63 18,-59' },
         heldItem: lantern,
       }),
-      144,
-      596,
-      1.34,
+      136,
+      606,
+      1.5,
     ),
   );
 }

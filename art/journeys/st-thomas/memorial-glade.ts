@@ -1,18 +1,19 @@
 import {
   buildHillPath,
+  CLOTH,
   darkenColor,
   drawAt,
   drawAtPoints,
   drawBlossom,
   drawButterfly,
   drawCanopy,
+  drawFern,
   drawFigure,
   drawFoliage,
+  drawGradientBox,
   drawGrassTuft,
   drawLeaf,
   drawMasonry,
-  drawPinnateLeaf,
-  drawSky,
   drawSteps,
   drawTaperedLine,
   POSES,
@@ -24,8 +25,6 @@ import {
   drawGradientPath,
   drawPath,
   drawRect,
-  drawRepeated,
-  drawRing,
   drawShadedPath,
   drawStroke,
   drawText,
@@ -34,6 +33,7 @@ import {
 } from '@/art/svg';
 
 import { drawLeafBorder } from '../panel';
+import { drawWreath } from '../parts/tributes';
 import { DEACON_REID, MOURNING_WHITE } from './deacon';
 
 const GLADE_LIGHT = '#FBF8CC';
@@ -47,7 +47,7 @@ function drawWoodland(): Svg {
   const drawTrunk = (color: string) =>
     drawTaperedLine('0,0,13 2,-110,8 -4,-250,6', color) + drawTaperedLine('2,-120,6 16,-170,4 22,-240,3', color);
   return stackLayers(
-    drawSky([0, 0, 390, 480], ['#E4F0CC', GLADE_LIGHT, '#EAF2BC', '#BFDCA0']),
+    drawGradientBox([0, 0, 390, 480], ['#E4F0CC', GLADE_LIGHT, '#EAF2BC', '#BFDCA0']),
     drawAtPoints('104,460,0.9 136,460,-0.86 268,460,0.88 296,460,-0.92', drawTrunk('#BCD6A0')),
     drawCanopy('40,226 90,214 140,204 195,198 250,204 300,212 350,226', 30, '#C8E2A0', '#DCECB4', 2),
     drawCanopy('60,258 100,250 140,244 195,232 250,244 290,250 340,258', 18, '#C8E2A0', '#C8E2A0', 4),
@@ -83,24 +83,6 @@ function drawFramingTrees(): Svg {
   );
 }
 
-function drawWreath(): Svg {
-  const leaves = drawRepeated(18, (index) =>
-    drawAt(
-      drawAt(drawLeaf(index % 2 ? CANOPY_GREEN : '#3F9458'), 0, -15, 0.55, index % 2 ? -16 : 34),
-      0,
-      0,
-      1,
-      index * 20,
-    ),
-  );
-  return (
-    drawRing(0, 0, 15, '#14503A', 7) +
-    leaves +
-    drawRepeated(7, (index) => drawAt(drawAt(drawBlossom(MOURNING_WHITE), 0, -15, 0.7), 0, 0, 1, index * 51.4)) +
-    drawPath('M0,13L-8,28L-3,27L0,18L3,27L8,28Z', '#E0AE3C')
-  );
-}
-
 function drawMemorial(): Svg {
   const outline = 'M-42,-22L-33,-168H33L42,-22Z';
   return stackLayers(
@@ -128,15 +110,15 @@ function drawMourners(): Svg {
     expression: 'eyes-closed',
     topColor: MOURNING_WHITE,
     sleeves: 'rolled',
-    bottomColor: '#5A4482',
+    bottomColor: CLOTH.plum,
     shoeColor: PLAQUE,
     pose: POSES.kneeling,
     heldItem: lilies,
     hasShadow: true,
   });
   return (
-    drawAt(drawFigure({ ...DEACON_REID, expression: 'eyes-closed', pose: POSES.handsFolded }), 96, 574, 1.46) +
-    drawAt(woman, 312, 580, -1.42)
+    drawAt(drawFigure({ ...DEACON_REID, expression: 'eyes-closed', pose: POSES.handsFolded }), 92, 590, 1.66) +
+    drawAt(woman, 322, 590, -1.6)
   );
 }
 
@@ -147,7 +129,7 @@ export function drawMemorialGladePanel(): Svg {
       [0.25, '#FFFFF0', 0.45],
       [1, '#FFFFF0', 0],
     ]);
-  const drawFern = (color: string) => drawAt(drawPinnateLeaf(150, color, darkenColor(color)), 0, 0, 1, -84);
+  const drawBorderFern = (color: string) => drawFern(150, color, darkenColor(color));
   return stackLayers(
     drawWoodland(),
     drawSunbeam('M130,120H160L290,580H190ZM176,120H188L370,560H324ZM96,120H108L160,560H124Z'),
@@ -163,6 +145,6 @@ export function drawMemorialGladePanel(): Svg {
       '138,598,0.5 250,596,0.55 56,520,0.4 350,520,0.4',
       drawGrassTuft('#3F8A52', '#8CC46C') + drawAtPoints('-12,-24 8,-30', drawBlossom(MOURNING_WHITE)),
     ),
-    drawLeafBorder(drawFern('#14503A'), drawFern('#2C8452'), '#0C3426', 720),
+    drawLeafBorder(drawBorderFern('#14503A'), drawBorderFern('#2C8452'), '#0C3426', 720),
   );
 }

@@ -1,9 +1,10 @@
 import {
   buildHillPath,
-  darkenColor,
   drawAt,
   drawAtPoints,
   drawFigure,
+  drawFoliage,
+  drawGradientBox,
   drawGrassTuft,
   drawHaze,
   drawHeartLeaf,
@@ -11,7 +12,6 @@ import {
   drawKarstRange,
   drawPalm,
   drawPebbles,
-  drawSky,
   drawSun,
   drawTaperedLine,
   drawTreeBelt,
@@ -33,6 +33,7 @@ import {
 } from '@/art/svg';
 
 import { drawHedgeBorder, drawLeafBorder } from '../panel';
+import { drawDonkey } from '../parts/donkey';
 import { FARMER_BLAKE } from './farmer';
 import { drawYamVine, drawYellowYam } from './yam';
 
@@ -41,14 +42,12 @@ const COOL_MIST = '#E6F6E4';
 const FOREST: KarstColors = { base: '#2A9460', light: '#A6D86A', shade: '#14705C' };
 const DISTANCE_BLUE = '#A4CCD4';
 const VINE_GREENS = ['#0A4A38', '#17774F', '#48A850'];
-const DONKEY_COAT = '#8C7468';
-const MUZZLE = '#F6EAD8';
 const INK = '#33262A';
 
 function drawHillRows(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 340], ['#BFE8DC', '#EAF6D8', '#FFF4CC', '#FFD9A8']),
-    drawSun(128, 270, 31, '#FFAE3C'),
+    drawGradientBox([0, 0, 390, 340], ['#BFE8DC', '#EAF6D8', '#FFF4CC', '#FFD9A8']),
+    drawSun(132, 282, 33, '#FFAE3C'),
     drawKarstRange(
       '-4,312,0.5 48,308,0.62 106,316,0.48 158,312,0.52 214,306,0.66 270,312,0.5 322,304,0.7 380,310,0.56',
       FOREST,
@@ -71,35 +70,11 @@ function drawHillRows(): Svg {
 
 /** Faces +x with its hooves on y 0; 92 tall. */
 function drawPackDonkey(): Svg {
-  const farCoat = darkenColor(DONKEY_COAT, 0.25);
   const load =
     drawAt(drawYellowYam(), -6, -6, 0.32, 66) +
     drawAt(drawYellowYam(), 8, -5, 0.3, 112) +
     drawAt(drawYellowYam(), 0, -1, 0.3, 160);
-  return stackLayers(
-    drawEllipse(2, 0, 42, 3, INK, 0.2),
-    drawTaperedLine('-20,-40,13 -19,-20,5.4 -12,-2,4', farCoat) +
-      drawTaperedLine('18,-38,10 17,-19,5 11,-2,4', farCoat),
-    drawTaperedLine('-32,-52,3 -40,-42,2 -41,-32,2', farCoat) + drawTaperedLine('-41,-33,3 -42,-27,5 -41,-20,1', INK),
-    drawTaperedLine('-24,-44,18 -30,-21,6 -32,-2,4.4', DONKEY_COAT) +
-      drawTaperedLine('19,-42,13 27,-21,5.6 28,-2,4.4', DONKEY_COAT),
-    drawAtPoints('-32,0 -12,0 11,0 28,0', drawPath('M-2.6,-3.6H2.4L3.6,0.6H-2.6Z', INK)),
-    drawTaperedLine('14,-57,4 26,-68,7 37,-75,5', INK),
-    drawShadedPath(
-      'M-33,-44Q-34,-60 -16,-58Q2,-54 14,-57L36,-73L45,-62L29,-42Q26,-28 0,-28Q-30,-28 -33,-44Z',
-      DONKEY_COAT,
-      farCoat,
-      [-1, -4],
-    ),
-    drawTaperedLine('41,-73,3 43,-84,5.4 43,-94,1', farCoat) +
-      drawTaperedLine('37,-72,3.4 33,-83,6.4 29,-92,1', DONKEY_COAT),
-    drawTaperedLine('36,-75,1 33,-83,2.6 30.6,-88,0.6', MUZZLE),
-    drawTaperedLine('40,-67,16 48,-60,13 54,-54,10', DONKEY_COAT) + drawEllipse(54, -54, 6, 5.6, MUZZLE),
-    drawCircle(44, -67, 2.6, MUZZLE) + drawCircle(44.3, -67, 1.5, INK) + drawCircle(57, -55.6, 0.9, INK),
-    drawStroke('M53,-62L46,-53L35,-72', '#D93A52', 1.3),
-    drawRect(-22, -60, 38, 18, '#F6B800', 4),
-    drawAt(drawWickerBasket(load), -4, -27, 0.98),
-  );
+  return drawDonkey() + drawRect(-22, -60, 38, 18, '#F6B800', 4) + drawAt(drawWickerBasket(load), -4, -27, 0.98);
 }
 
 function drawRidgePath(): Svg {
@@ -119,7 +94,14 @@ function drawRidgePath(): Svg {
     drawAt(
       drawFigure({
         ...FARMER_BLAKE,
-        pose: { ...POSES.walking, nearArm: '-13,-63 -18,-50', farArm: '19,-76 28,-88', headTilt: -6 },
+        pose: {
+          ...POSES.walking,
+          nearArm: '-13,-63 -18,-50',
+          farArm: '19,-70 29,-80',
+          nearHand: 'gripping',
+          farHand: 'open',
+          headTilt: -6,
+        },
       }),
       243,
       566,
@@ -127,7 +109,7 @@ function drawRidgePath(): Svg {
     ),
     drawAtPoints('12,566,0.7 196,590,0.6 290,580,0.7 260,604,0.9', drawGrassTuft('#17774F', '#8CC84E')),
     drawAt(drawYamVine(VINE_GREENS, '#5B3A22', 8), 384, 640, 1.2),
-    drawAt(drawHeliconia(), 330, 596, 0.56),
+    drawAt(drawHeliconia(), 330, 596, 0.56) + drawFoliage('330,612,0.5', '#17774F'),
     drawHedgeBorder('#17774F', undefined, 606),
   );
 }

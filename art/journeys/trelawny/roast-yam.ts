@@ -1,20 +1,24 @@
 import {
+  CLOTH,
+  darkenColor,
   drawAt,
   drawAtPoints,
   drawBananaLeaf,
   drawCloudStreak,
+  drawCrescentMoon,
   drawDog,
   drawFigure,
   drawGlow,
+  drawGradientBox,
   drawKarstRange,
   drawLightShaft,
   drawPalm,
   drawRow,
   drawScattered,
-  drawSky,
   drawSmoke,
   drawSparkle,
   drawTaperedLine,
+  drawTaxi,
   drawTreeBelt,
   POSES,
   SKIN,
@@ -46,19 +50,17 @@ const TIMBER = '#7A4630';
 function drawDuskRoad(): Svg {
   const hills = { base: '#43367C', light: '#B46CA4', shade: '#352C6C' };
   return stackLayers(
-    drawSky([0, 0, 390, 480], ['#C4B4E8', '#A884D0', '#EC88A0', '#FFC488', '#FFD890']),
-    drawPath('M318,176a20,20 0 1 0 22,27a17,17 0 0 1 -22,-27Z', '#FFF6D8'),
+    drawGradientBox([0, 0, 390, 480], ['#C4B4E8', '#A884D0', '#EC88A0', '#FFC488', '#FFD890']),
+    drawAt(drawCrescentMoon('#FFF6D8'), 322, 250, 0.8),
     drawAtPoints('264,150,0.6 362,142,0.45 226,196,0.4 60,140,0.5 372,240,0.4', drawSparkle(0, 0, 6, '#FFF6D8')),
     drawAtPoints('310,282,0.9 80,200,-0.8', drawCloudStreak('#FFB8A0', 0.55)),
     drawKarstRange('70,410,0.7 170,412,0.6 270,400,0.7 366,396,0.8', hills, '#E494A4', 0.55),
     drawKarstRange('0,456,0.9 120,470,0.8 236,452,0.7 350,450,0.9', hills, NIGHT, 0),
     drawTreeBelt('-10,470 100,476 200,470 300,462 400,462', 500, 9, '#2C2458', '#54408C'),
-    drawSky([0, 490, 390, 354], ['#3C2C58', '#4A2C48', NIGHT]),
+    drawGradientBox([0, 490, 390, 354], ['#3C2C58', '#4A2C48', NIGHT]),
     drawPath('M0,486L390,476V506L0,510Z', '#5C4880') + drawStroke('M0,498L390,490', '#FFE0A0', 1.4, 0.7, '10 10'),
-    drawAt(drawLightShaft(50, 20, '#FFF0B0', 0.9), 346, 486, 1, 90),
-    drawPath('M342,494V485L354,482L362,472H396V494Z', '#C4B4DC') +
-      drawPath('M358,482L364,475H374V482ZM377,475H390V482H377Z', NIGHT),
-    drawCircle(356, 494, 5.4, NIGHT) + drawCircle(356, 494, 2, '#C4B4DC') + drawCircle(344, 486, 2.4, '#FFF6B0'),
+    drawAt(drawLightShaft(50, 20, '#FFF0B0', 0.9), 338, 486, 1, 90),
+    drawAt(drawTaxi(), 362, 496, -0.3),
     drawAt(drawPalm({ height: 180, lean: -20, color: NIGHT, frondLength: 52 }), 398, 476),
   );
 }
@@ -124,13 +126,23 @@ function drawServing(): Svg {
   );
 }
 
+/** A cable spool on its side, with the centre of its top at the origin. */
+function drawSpoolTable(): Svg {
+  const staves = drawStroke('M-24,20V96M-8,20V98M8,20V98M24,20V96', NIGHT, 1.2, 0.5);
+  return stackLayers(
+    drawEllipse(0, 96, 70, 22, darkenColor(TIMBER, 0.5)),
+    drawShadedPath('M-38,0H38V90Q0,106 -38,90Z', TIMBER, darkenColor(TIMBER, 0.4), [-18, 0], staves),
+    drawEllipse(0, 7, 72, 24, '#52301F') + drawEllipse(0, 0, 72, 23, '#A86438'),
+  );
+}
+
 function drawDiners(): Svg {
   const yamPiece = drawAt(drawRoastedPiece(), 19, -58, 0.42, 66);
   return stackLayers(
     drawAt(
       drawFigure({
         ...FARMER_BLAKE,
-        pose: { lean: 5, headTilt: 8, nearArm: '-6,-61 9,-59', farArm: '19,-66 31,-68' },
+        pose: { lean: 5, headTilt: 8, nearArm: '-6,-61 9,-59', farArm: '19,-66 31,-68', nearHand: 'gripping' },
         heldItem:
           drawStroke('M12,-58L36,-48M12,-58L35,-44', '#E4D8F0', 1.1) + drawAt(drawRoastedPiece(), 36, -75, 0.44, 60),
       }),
@@ -142,11 +154,11 @@ function drawDiners(): Svg {
     drawAt(
       drawFigure({
         skin: SKIN.brown,
-        hat: { style: 'flat-cap', color: '#E9C877' },
+        hat: { style: 'flat-cap', color: CLOTH.lemon },
         hasBeard: true,
         expression: 'laugh',
-        topColor: '#1FA0A0',
-        bottomColor: '#C9A070',
+        topColor: CLOTH.turquoise,
+        bottomColor: CLOTH.khaki,
         shoeColor: CHARCOAL,
         pose: { ...POSES.sitting, farArm: '15,-41 19,-50' },
         heldItem: yamPiece,
@@ -168,7 +180,7 @@ export function drawRoastYamPanel(): Svg {
     drawShelter(),
     drawDiners(),
     drawAt(drawGrill(), 166, 486),
-    drawAt(drawDog('#F4D4A4'), 236, 574, -1.05),
+    drawAt(drawDog('#F4D4A4'), 226, 590, -1.05),
     drawGlow(166, 456, 80, '#FFD060', 0.3),
     drawAtPoints(
       '262,432 356,416,0.8 324,440,0.6 372,530 8,420,0.8',
@@ -180,7 +192,6 @@ export function drawRoastYamPanel(): Svg {
       '#181030',
       750,
     ),
-    drawEllipse(334, 600, 84, 28, '#52301F') + drawEllipse(334, 594, 84, 26, '#A86438'),
-    drawAt(drawServing(), 326, 582, 1.02),
+    drawAt(drawSpoolTable() + drawAt(drawServing(), 0, -10, 0.9), 322, 586),
   );
 }

@@ -7,10 +7,10 @@ import {
   drawFigure,
   drawFrigatebird,
   drawGlow,
+  drawGradientBox,
   drawPalm,
   drawRow,
   drawSailboat,
-  drawSky,
   drawSparkle,
   drawSun,
   drawSunGlitter,
@@ -44,10 +44,10 @@ const DOME_METAL = '#F4F0EC';
 function drawViewBelow(): Svg {
   const coast = 'M-10,560C20,540 60,560 110,570L400,600V844H-10Z';
   return stackLayers(
-    drawSky([0, 0, 390, 440], ['#8CC0EC', '#78B0E8', '#E4C8D8', '#FFC478']),
+    drawGradientBox([0, 0, 390, 440], ['#8CC0EC', '#78B0E8', '#E4C8D8', '#FFC478']),
     drawGlow(30, 380, 190, '#FFF0B8', 0.9) + drawSun(24, 396, 19, '#FFC848'),
     drawAtPoints('370,438,-0.7 330,200,-0.4', drawCumulus('#FFF4E0', '#ECC4C4')),
-    drawSky([0, 436, 390, 408], ['#4C94C8', '#14A4C0', '#2CD0CC', '#14A4C0']),
+    drawGradientBox([0, 436, 390, 408], ['#4C94C8', '#14A4C0', '#2CD0CC', '#14A4C0']),
     drawSunGlitter(30, 440, 8) + drawWavelets([0, 450, 390, 120], 40),
     drawAt(drawSailboat('#E5405A'), 352, 540, 0.6),
     drawStroke(coast, '#9CF0DC', 22) + drawStroke(coast, '#F0CC94', 8) + drawPath(coast, '#3C9C58'),

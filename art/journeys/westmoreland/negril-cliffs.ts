@@ -1,5 +1,6 @@
 import {
   buildBoxPath,
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawCottage,
@@ -7,17 +8,18 @@ import {
   drawFigure,
   drawFoliage,
   drawGlidingPelican,
+  drawGradientBox,
   drawGrassTuft,
   drawHaze,
   drawPalm,
   drawScattered,
-  drawSky,
   drawSun,
   drawTaperedLine,
   drawTreeBelt,
   drawWavelets,
   lightenColor,
   mixColors,
+  POSES,
   SKIN,
   type Box,
 } from '@/art/kit';
@@ -77,7 +79,7 @@ function drawCliffFace(outline: string, box: Box, color: string, buttressWidth: 
 
 function drawSea(): Svg {
   return stackLayers(
-    drawSky([0, 0, 390, 336], ['#B4E4F0', '#DCF4F0', '#FFF8E0', '#FFE8C4']),
+    drawGradientBox([0, 0, 390, 336], ['#B4E4F0', '#DCF4F0', '#FFF8E0', '#FFE8C4']),
     drawSun(172, 282, 34, '#FFC850'),
     drawAtPoints('60,334,0.66 290,330,-0.7', drawCumulus('#FFFFFF', '#F4DCD4')),
     drawGradientPath(buildBoxPath([0, 332, 390, 512]), [
@@ -128,14 +130,15 @@ function drawSeaArch(): Svg {
       drawAt(
         drawFigure({
           skin: SKIN.deep,
-          topColor: SKIN.deep,
-          sleeves: 'none',
+
           bottom: 'shorts',
-          bottomColor: '#F03C48',
+          bottomColor: CLOTH.red,
           pose: {
             headTilt: -24,
-            nearArm: '-9,-92 -4,-107',
-            farArm: '9,-92 6,-107',
+            nearArm: '-22,-82 -35,-88',
+            farArm: '21,-82 34,-89',
+            nearHand: 'open',
+            farHand: 'open',
             nearLeg: '-3,-26 -7,-3',
             farLeg: '2,-26 -3,-3',
           },
@@ -143,10 +146,10 @@ function drawSeaArch(): Svg {
         0,
         50,
       ),
-      104,
-      402,
-      -0.66,
-      -128,
+      92,
+      408,
+      -0.78,
+      -122,
     ),
   );
 }
@@ -167,12 +170,12 @@ function drawNearCliff(): Svg {
       drawFigure({
         ...MARLON,
         hasShadow: true,
-        pose: { headTilt: -6, farArm: '21,-80 35,-86' },
+        pose: { ...POSES.pointing, nearHand: 'gripping' },
         heldItem: drawAt(drawToolbox(), -10, -29, 0.9),
       }),
-      306,
-      488,
-      -1.24,
+      312,
+      490,
+      -1.4,
     ),
     drawAtPoints('262,488,0.5 352,498,0.7', drawGrassTuft('#23924E', '#8CC858')),
     drawFoliage('388,492,0.6 392,530,0.5', '#1C8048', '#FF6C8C'),

@@ -1,19 +1,20 @@
 import {
+  CLOTH,
   drawAt,
   drawAtPoints,
   drawCloudStreak,
   drawCottage,
+  drawFern,
   drawFigure,
   drawFishingCanoe,
   drawFrigatebird,
   drawGlow,
+  drawGradientBox,
   drawGrassTuft,
   drawLightShaft,
   drawPalm,
-  drawPinnateLeaf,
   drawRow,
   drawScattered,
-  drawSky,
   drawSparkle,
   drawSun,
   drawTaperedLine,
@@ -38,14 +39,14 @@ function drawSunsetSea(): Svg {
     return drawRect(-width / 2, 0, width, 1.6 + depth * 2, depth < 0.5 ? SUN_GOLD : '#FFB058', 2, 1 - depth * 0.9);
   });
   return stackLayers(
-    drawSky([0, 0, 390, 422], ['#E498B0', '#F47C7C', '#FF7C48', '#FFA038', '#FFC850']),
+    drawGradientBox([0, 0, 390, 422], ['#E498B0', '#F47C7C', '#FF7C48', '#FFA038', '#FFC850']),
     drawSun(118, 398, 58, '#FFF0A0', '#FFD060'),
     drawAtPoints(
       '60,190,1.3 300,150,-1 220,344,0.8',
       drawCloudStreak('#FFC484', 0.8) + drawAt(drawCloudStreak('#D85870', 0.9), 4, -3),
     ),
     drawAtPoints('50,384,0.8 176,402,-0.6', drawCloudStreak('#F87C48', 0.9)),
-    drawSky([0, 420, 390, 424], ['#F07850', '#A8406C', '#542C6C', '#2C1C50', '#1C1438']),
+    drawGradientBox([0, 420, 390, 424], ['#F07850', '#A8406C', '#542C6C', '#2C1C50', '#1C1438']),
     drawWavelets([0, 430, 390, 220], 60, '#FF9C70', '#3C2460'),
     glitter,
   );
@@ -91,13 +92,13 @@ function drawHeadland(): Svg {
 function drawHomewardBoat(): Svg {
   const father = drawFigure({
     skin: SKIN.deep,
-    hairColor: '#D8D0CC',
+    isElder: true,
     hasBeard: true,
-    hat: { style: 'brimmed', color: '#F6D488', accent: SILHOUETTE },
-    topColor: '#38B4B4',
+    hat: { style: 'brimmed', color: CLOTH.straw, accent: SILHOUETTE },
+    topColor: CLOTH.turquoise,
     bottom: 'rolled',
-    bottomColor: '#34405C',
-    pose: { headTilt: -12, nearArm: '-16,-63 -24,-52', farArm: '20,-83 27,-97' },
+    bottomColor: CLOTH.slate,
+    pose: { headTilt: -12, nearArm: '-16,-63 -24,-52', farArm: '20,-78 23,-92', farHand: 'open' },
   });
   const fishPot =
     drawRect(0, -32, 32, 22, '#C48850', 2) +
@@ -111,7 +112,7 @@ function drawHomewardBoat(): Svg {
 }
 
 export function drawSunsetBeaconPanel(): Svg {
-  const frond = drawAt(drawPinnateLeaf(160, '#241434'), 0, 0, 1, -86);
+  const frond = drawFern(160, '#241434');
   return stackLayers(
     drawSunsetSea(),
     drawBeam(),

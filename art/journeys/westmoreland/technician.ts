@@ -1,18 +1,21 @@
-import { darkenColor, lightenColor, SKIN, type FigureOptions } from '@/art/kit';
-import { drawPath, drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
+import { CLOTH, darkenColor, SKIN, type FigureOptions } from '@/art/kit';
+import { drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 const WORK_BLUE = '#2F7CD0';
 
 export const MARLON: FigureOptions = {
-  skin: SKIN.dark,
+  skin: SKIN.brown,
+  face: 'square',
+  expression: 'grin',
+  build: 'broad',
   hasBeard: true,
   hasMoustache: true,
   topColor: WORK_BLUE,
-  bottomColor: '#3A4054',
-  shoeColor: '#7A4A24',
+  bottomColor: CLOTH.slate,
+  shoeColor: CLOTH.tan,
   torsoDetails:
-    drawPath('M-3.4,-32.4L-5,-28L1,-27ZM3.6,-32.4L6,-28.4L1.4,-27Z', lightenColor(WORK_BLUE)) +
-    drawStroke('M1.4,-26V0M4,-22H8V-18H4Z', darkenColor(WORK_BLUE, 0.3), 0.5) +
+    drawStroke('M-8,-11Q0,-9 8,-11', CLOTH.lemon, 1.8) +
+    drawStroke('M4,-22H8V-18H4Z', darkenColor(WORK_BLUE, 0.3), 0.5) +
     drawStroke('M-8.4,1Q0,3 8.2,1', '#7A4A24', 2.2),
 };
 

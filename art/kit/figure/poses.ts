@@ -1,6 +1,7 @@
 import type { Point } from '@/art/svg';
 
 import type { PointList } from '../layout';
+import type { HandShape } from './hands';
 
 /**
  * Joint positions of an adult who is 100 tall and faces +x. Upright, the hip is at (0, -50), the shoulders at
@@ -16,6 +17,8 @@ export interface Pose {
   /** Elbow, then wrist. */
   nearArm: PointList;
   farArm: PointList;
+  nearHand: HandShape;
+  farHand: HandShape;
   /** Knee, then ankle. */
   nearLeg: PointList;
   farLeg: PointList;
@@ -25,12 +28,15 @@ const STANDING: Pose = {
   hip: [0, -50],
   lean: 0,
   headTilt: -2,
-  nearArm: '-12,-62 -10,-49',
-  farArm: '10,-62 12,-49',
-  nearLeg: '-4,-26 -6,-3',
-  farLeg: '5,-26 4,-3',
+  nearArm: '-13,-62 -10,-49',
+  farArm: '11,-62 14,-50',
+  nearHand: 'relaxed',
+  farHand: 'relaxed',
+  nearLeg: '-3,-26 -6,-3',
+  farLeg: '8,-27 7,-3',
 };
 const WALKING: Pose = {
+  ...STANDING,
   hip: [0, -49],
   lean: 3,
   headTilt: 0,
@@ -43,8 +49,11 @@ const WALKING: Pose = {
 export const POSES = {
   standing: STANDING,
   walking: WALKING,
-  waving: { ...STANDING, nearArm: '-18,-65 -9,-56', farArm: '20,-78 24,-93' },
-  pointing: { ...STANDING, headTilt: -12, farArm: '21,-81 33,-89' },
+  waving: { ...STANDING, nearArm: '-18,-65 -9,-56', farArm: '20,-74 23,-88', farHand: 'open' },
+  pointing: { ...STANDING, lean: -2, headTilt: -12, farArm: '18,-69 28,-80', farHand: 'pointing' },
+  /** One hand on the hip and the other held out, palm up. */
+  presenting: { ...STANDING, lean: -2, nearArm: '-19,-65 -11,-56', farArm: '15,-64 28,-69', farHand: 'open' },
+  clapping: { ...STANDING, nearArm: '-1,-63 11,-70', farArm: '15,-63 16,-72' },
   reaching: {
     ...STANDING,
     lean: 4,
@@ -60,6 +69,7 @@ export const POSES = {
   handsFolded: { ...STANDING, headTilt: 12, nearArm: '-9,-62 1,-54', farArm: '11,-62 6,-54' },
   /** The seat is at y -22. */
   sitting: {
+    ...STANDING,
     hip: [0, -27],
     lean: -2,
     headTilt: 0,
@@ -69,6 +79,7 @@ export const POSES = {
     farLeg: '24,-28 25,-4',
   },
   kneeling: {
+    ...STANDING,
     hip: [0, -27],
     lean: 16,
     headTilt: 10,
@@ -78,6 +89,8 @@ export const POSES = {
     farLeg: '23,-27 20,-3',
   },
   dancing: {
+    nearHand: 'open',
+    farHand: 'open',
     hip: [0, -48],
     lean: -6,
     headTilt: -8,
