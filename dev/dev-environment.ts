@@ -5,6 +5,7 @@ import { createCatalog } from '@/lib/content/catalog';
 import { observeForeground } from '@/services/app-state';
 import { createDeviceAudioOutput } from '@/services/audio/output';
 import { BUNDLED_PACK } from '@/services/bundled-pack';
+import { observeFontScale } from '@/services/font-scale';
 import { deviceHaptics } from '@/services/haptics';
 import { deviceLinks } from '@/services/links';
 import { createObservable } from '@/services/observable';
@@ -59,6 +60,7 @@ export function createDevEnvironment(options: LaunchOptions) {
     isOnline: createObservable(!options.offline),
     isLowPowerMode: createObservable(options.lowPower),
     prefersReducedMotion: observeReducedMotion(),
+    fontScale: options.fontScale ? createObservable(options.fontScale) : observeFontScale(),
   } satisfies Services;
 
   return { services, isStandInPlaying, savePreset };

@@ -13,6 +13,8 @@ const launchOptionsSchema = z.object({
   offline: createFlagSchema(false),
   muted: createFlagSchema(false),
   lowPower: createFlagSchema(false),
+  /** The text-size factor that layouts are told. It does not scale the text itself. */
+  fontScale: z.coerce.number().positive().optional(),
   notifications: createFlagSchema(true),
   voices: createFlagSchema(true),
   packSource: z.enum(PACK_SOURCE_MODES).optional(),

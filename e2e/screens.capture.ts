@@ -3,7 +3,7 @@ import path from 'node:path';
 
 import { OUTPUT_DIRECTORY } from '@/scripts/paths';
 
-import { scaleText, setSafeAreaInsets } from './support/phone';
+import { setSafeAreaInsets } from './support/phone';
 import { CITY_VIEW_STATES, openScreenState, SCREEN_STATES } from './support/screen-states';
 
 /** Long enough for a stamp to land and a portrait to fade in. */
@@ -23,8 +23,7 @@ for (const [deviceName, { viewport, insets, fontScale }] of Object.entries(DEVIC
     for (const [stateName, state] of Object.entries({ ...SCREEN_STATES, ...CITY_VIEW_STATES })) {
       test(stateName, async ({ page }) => {
         await setSafeAreaInsets(page, insets);
-        await openScreenState(page, state);
-        await scaleText(page, fontScale);
+        await openScreenState(page, state, fontScale);
         await page.waitForTimeout(ANIMATION_WAIT_MS);
         await page.screenshot({ path: path.join(OUTPUT_DIRECTORY, 'screenshots', deviceName, `${stateName}.png`) });
       });

@@ -5,6 +5,7 @@ import { createDeviceAudioOutput } from './audio/output';
 import { observeLowPowerMode } from './battery';
 import { BUNDLED_PACK } from './bundled-pack';
 import { systemClock } from './clock';
+import { observeFontScale } from './font-scale';
 import { deviceHaptics } from './haptics';
 import { deviceLinks } from './links';
 import { observeMuted } from './mute-detection';
@@ -33,5 +34,6 @@ export function createDeviceServices(): Services {
     isOnline: observeOnline(),
     isLowPowerMode: observeLowPowerMode(),
     prefersReducedMotion: observeReducedMotion(),
+    fontScale: observeFontScale(),
   };
 }

@@ -25,4 +25,5 @@ export interface Services {
   isOnline: Observable<boolean>;
   isLowPowerMode: Observable<boolean>;
   prefersReducedMotion: Observable<boolean>;
+  fontScale: Observable<number>;
 }

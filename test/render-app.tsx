@@ -56,6 +56,7 @@ export function createServices({ progress, settings, ...overrides } = {}) {
     isOnline: createObservable(true),
     isLowPowerMode: createObservable(false),
     prefersReducedMotion: createObservable(false),
+    fontScale: createObservable(1),
     ...overrides,
   };
 }

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '@/components/ui/AppText';
 import { AssetImage } from '@/components/ui/AssetImage';
 import { ButtonFace } from '@/components/ui/Button';
+import { Decoration } from '@/components/ui/Decoration';
 import { Row } from '@/components/ui/Row';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
@@ -47,11 +48,13 @@ export function NextStepCard() {
                 {title}
               </AppText>
             </View>
-            <AssetImage
-              assetKey={getBannerAsset(nextStep)}
-              contentFit="contain"
-              style={isWideBanner ? styles.banner : styles.emblem}
-            />
+            <Decoration>
+              <AssetImage
+                assetKey={getBannerAsset(nextStep)}
+                contentFit="contain"
+                style={isWideBanner ? styles.banner : styles.emblem}
+              />
+            </Decoration>
           </Row>
           <ButtonFace text={getStepActionLabel(nextStep)} icon="arrow-forward" isPressed={pressed} />
         </>

@@ -21,7 +21,7 @@ function LegendRow({ label, status, isToday }: LegendRowProps) {
   return (
     <View style={styles.row}>
       <View style={styles.marker}>
-        <IslandMapMarker status={status} size={isToday ? 29 : 36} motif={SAMPLE_MOTIF} isToday={isToday} />
+        <IslandMapMarker status={status} size={isToday ? 36 : 44} motif={SAMPLE_MOTIF} isToday={isToday} />
       </View>
       <AppText variant="smallBold" color={COLORS.textInverse} allowFontScaling={false}>
         {label}
@@ -45,5 +45,5 @@ export function IslandMapLegend({ hasToday }: { hasToday: boolean }) {
 const styles = StyleSheet.create({
   legend: { position: 'absolute', left: SPACING.md, bottom: SPACING.gap, pointerEvents: 'none' },
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
-  marker: { width: 20, height: 24, alignItems: 'center', justifyContent: 'center' },
+  marker: { width: 26, height: 28, alignItems: 'center', justifyContent: 'center' },
 });

@@ -52,10 +52,10 @@ export function IslandMapPin({ parish, status, labelSide, image, isToday, isSele
         onPress={onPress}
         style={[styles.labelArea, label, { alignItems: LABEL_ALIGNMENTS[labelSide] }]}
       >
-        <View style={[styles.label, isToday && styles.todayLabel, isSelected && styles.selectedLabel]}>
+        <View style={[styles.label, isSelected && styles.selectedLabel, isToday && styles.todayLabel]}>
           <AppText
             variant="smallBold"
-            color={isSelected ? COLORS.textInverse : COLORS.textPrimary}
+            color={isSelected && !isToday ? COLORS.textInverse : COLORS.textPrimary}
             numberOfLines={1}
             allowFontScaling={false}
           >

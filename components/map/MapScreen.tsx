@@ -46,7 +46,7 @@ export function MapScreen() {
           onSelect={(parishId) => setChoice({ parishId, todayParishId })}
         />
       </View>
-      {selectedParish && <ParishSheet parish={selectedParish} />}
+      {selectedParish && <ParishSheet parish={selectedParish} isToday={selectedParish.id === todayParishId} />}
     </View>
   );
 }

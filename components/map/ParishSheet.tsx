@@ -4,6 +4,7 @@ import { AppText } from '@/components/ui/AppText';
 import { AssetImage } from '@/components/ui/AssetImage';
 import { Button } from '@/components/ui/Button';
 import { Chip } from '@/components/ui/Chip';
+import { Decoration } from '@/components/ui/Decoration';
 import { Row } from '@/components/ui/Row';
 import { SHEET_STYLE } from '@/components/ui/Sheet';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
@@ -21,7 +22,7 @@ const STATUS_CHIPS = {
   stamped: { tone: 'primary', icon: 'checkmark-circle', label: 'Stamped' },
 } as const;
 
-export function ParishSheet({ parish }: { parish: Parish }) {
+export function ParishSheet({ parish, isToday }: { parish: Parish; isToday: boolean }) {
   const { catalog } = useContent();
   const { progress } = useProgress();
   const { openCity, openRoute, openScene } = useGameNavigation();
@@ -36,8 +37,15 @@ export function ParishSheet({ parish }: { parish: Parish }) {
 
   return (
     <Row gap={SPACING.gap} style={[SHEET_STYLE, styles.sheet]}>
-      {!isSmallScreen && <AssetImage assetKey={parish.thumbnailAsset} style={styles.thumbnail} />}
+      <Decoration>
+        {!isSmallScreen && <AssetImage assetKey={parish.thumbnailAsset} style={styles.thumbnail} />}
+      </Decoration>
       <View style={styles.text}>
+        {isToday && (
+          <AppText variant="overline" color={COLORS.accentText} maxFontSizeMultiplier={1.15}>
+            Today
+          </AppText>
+        )}
         <AppText role="heading" aria-level={2} variant="h2" maxFontSizeMultiplier={1.15}>
           {parish.name}
         </AppText>

@@ -2,6 +2,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '@/components/ui/AppText';
 import { Avatar } from '@/components/ui/Avatar';
+import { Decoration } from '@/components/ui/Decoration';
 import { Icon } from '@/components/ui/Icon';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
@@ -22,7 +23,9 @@ export function NextStepRow() {
       onPress={() => openStep(nextStep, 'replace')}
       style={styles.row}
     >
-      {'scene' in nextStep && <Avatar character={catalog.characterById.get(nextStep.scene.characterId)} />}
+      <Decoration>
+        {'scene' in nextStep && <Avatar character={catalog.characterById.get(nextStep.scene.characterId)} />}
+      </Decoration>
       <View style={styles.text}>
         <AppText variant="overline" color={COLORS.accentLight}>
           {overline}

@@ -4,6 +4,7 @@ import { PatwaText } from '@/components/phrase/PatwaText';
 import { AppText } from '@/components/ui/AppText';
 import { Avatar } from '@/components/ui/Avatar';
 import { Card } from '@/components/ui/Card';
+import { Decoration } from '@/components/ui/Decoration';
 import { ReviewBadge } from '@/components/ui/ReviewBadge';
 import { Row } from '@/components/ui/Row';
 import { SectionLabel } from '@/components/ui/SectionLabel';
@@ -30,7 +31,9 @@ export function PhraseOrigin({ entry: { phrase, review, sceneId } }: { entry: Ph
       </SectionLabel>
       <View style={styles.dialogue}>
         <Row>
-          <Avatar character={speaker} />
+          <Decoration>
+            <Avatar character={speaker} />
+          </Decoration>
           <Card style={styles.bubble}>
             <AppText variant="smallBold" color={COLORS.textSecondary}>
               {speaker?.displayName ?? 'Someone in the street'}

@@ -5,6 +5,7 @@ import { AudioButton } from '@/components/phrase/AudioButton';
 import { AppText } from '@/components/ui/AppText';
 import { Avatar } from '@/components/ui/Avatar';
 import { Card } from '@/components/ui/Card';
+import { Decoration } from '@/components/ui/Decoration';
 import { Row } from '@/components/ui/Row';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, SPACING } from '@/constants/theme';
@@ -29,7 +30,9 @@ export const PhraseRow = memo(function PhraseRow({ entry }: { entry: PhrasebookE
           onPress={() => openRoute(`/phrase/${phrase.id}`)}
           style={styles.summary}
         >
-          <Avatar character={findSceneCharacter(catalog, sceneId)} size={48} />
+          <Decoration>
+            <Avatar character={findSceneCharacter(catalog, sceneId)} size={48} />
+          </Decoration>
           <View style={styles.text}>
             <AppText variant="h2" color={COLORS.primary} style={styles.patwa}>
               {phrase.patwa}

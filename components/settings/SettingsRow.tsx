@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '@/components/ui/AppText';
 import { Card } from '@/components/ui/Card';
+import { Decoration } from '@/components/ui/Decoration';
 import { Icon, type IconName } from '@/components/ui/Icon';
 import { IconTile } from '@/components/ui/IconTile';
 import { Row } from '@/components/ui/Row';
@@ -32,8 +33,10 @@ export interface SettingsRowProps {
 export function SettingsRow({ icon, tone, title, detail, children }: SettingsRowProps & { children: ReactNode }) {
   return (
     <Row gap={SPACING.gap} style={styles.row}>
-      <IconTile icon={icon} tone={tone} />
-      <Row canWrap style={styles.content}>
+      <Decoration>
+        <IconTile icon={icon} tone={tone} />
+      </Decoration>
+      <Row canWrap isSpread style={styles.content}>
         <View style={[styles.text, !detail && styles.titleOnly]}>
           <AppText variant="bodyBold" color={tone === 'error' ? COLORS.error : COLORS.textPrimary}>
             {title}
@@ -75,5 +78,5 @@ const styles = StyleSheet.create({
     borderTopColor: COLORS.surfaceMuted,
   },
   text: { flexGrow: 1, flexShrink: 1, flexBasis: 0, minWidth: 60 },
-  titleOnly: { flexBasis: 'auto' },
+  titleOnly: { flexGrow: 0, flexBasis: 'auto' },
 });

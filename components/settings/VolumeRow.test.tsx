@@ -1,5 +1,8 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 
+import { ServicesContext } from '@/contexts/services';
+import { createServices } from '@/test/render-app';
+
 import { VolumeRow } from './VolumeRow';
 
 it.each([
@@ -9,7 +12,11 @@ it.each([
   ['decrement', 0, 0],
 ])('answers a screen reader’s %s at volume %d with %d', async (actionName, volume, expectedVolume) => {
   const onChange = jest.fn();
-  render(<VolumeRow icon="mic" title="Voice" volume={volume} onChange={onChange} />);
+  render(
+    <ServicesContext value={createServices()}>
+      <VolumeRow icon="mic" title="Voice" volume={volume} onChange={onChange} />
+    </ServicesContext>,
+  );
   fireEvent(await screen.findByLabelText('Voice volume'), 'accessibilityAction', { nativeEvent: { actionName } });
   expect(onChange).toHaveBeenCalledWith(expectedVolume);
 });

@@ -66,7 +66,7 @@ export function VolumeRow({ icon, title, volume, onChange, onRelease }: VolumeRo
 }
 
 const styles = StyleSheet.create({
-  control: { flexGrow: 6, flexBasis: 140 },
+  control: { flexGrow: 1, flexBasis: 140 },
   adjustable: { flex: 1 },
   slider: { height: SIZES.touchTarget },
   percent: { minWidth: 34, textAlign: 'right' },

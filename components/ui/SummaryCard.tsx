@@ -5,6 +5,7 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 
 import { AppText } from './AppText';
 import { AssetImage } from './AssetImage';
+import { Decoration } from './Decoration';
 import { Row } from './Row';
 
 interface SummaryCardProps {
@@ -18,7 +19,9 @@ interface SummaryCardProps {
 export function SummaryCard({ imageAsset, title, caption, children }: SummaryCardProps) {
   return (
     <Row gap={14} style={styles.card}>
-      <AssetImage assetKey={imageAsset} contentFit="contain" style={styles.image} />
+      <Decoration>
+        <AssetImage assetKey={imageAsset} contentFit="contain" style={styles.image} />
+      </Decoration>
       <View style={styles.text}>
         <AppText role="heading" aria-level={2} variant="h2" color={COLORS.textInverse}>
           {title}

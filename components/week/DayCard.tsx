@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '@/components/ui/AppText';
 import { AssetImage } from '@/components/ui/AssetImage';
 import { Card } from '@/components/ui/Card';
+import { Decoration } from '@/components/ui/Decoration';
 import { Icon } from '@/components/ui/Icon';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
@@ -42,12 +43,14 @@ export function DayCard({ day, onExpand }: { day: Day; onExpand(): void }) {
         onPress={onExpand}
         style={styles.summary}
       >
-        <View>
-          <AssetImage assetKey={day.iconAsset} style={[styles.icon, isLocked && styles.lockedIcon]} />
-          <View style={[styles.badge, { backgroundColor: color }]}>
-            <Icon name={icon} size={11} color={COLORS.textInverse} />
+        <Decoration>
+          <View>
+            <AssetImage assetKey={day.iconAsset} style={[styles.icon, isLocked && styles.lockedIcon]} />
+            <View style={[styles.badge, { backgroundColor: color }]}>
+              <Icon name={icon} size={11} color={COLORS.textInverse} />
+            </View>
           </View>
-        </View>
+        </Decoration>
         <View style={styles.text}>
           <AppText variant="h3" color={isLocked ? COLORS.textSecondary : COLORS.textPrimary} style={styles.title}>
             Day {day.number} · {day.title}

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '@/components/ui/AppText';
 import { AssetImage } from '@/components/ui/AssetImage';
 import { Card } from '@/components/ui/Card';
+import { Decoration } from '@/components/ui/Decoration';
 import { Icon } from '@/components/ui/Icon';
 import { Row } from '@/components/ui/Row';
 import { Tappable } from '@/components/ui/Tappable';
@@ -41,7 +42,9 @@ export function ExpandedDayCard({ day }: { day: Day }) {
             {day.title}
           </AppText>
         </View>
-        <AssetImage assetKey={day.bannerAsset} contentFit="contain" style={styles.banner} />
+        <Decoration>
+          <AssetImage assetKey={day.bannerAsset} contentFit="contain" style={styles.banner} />
+        </Decoration>
       </Row>
       <View style={styles.scenes}>
         {getDayScenes(catalog, day).map((scene) => (
@@ -55,7 +58,7 @@ export function ExpandedDayCard({ day }: { day: Day }) {
       >
         <Icon name="bulb" size={18} color={COLORS.selection} />
         <AppText variant="captionBold" color={COLORS.selection} style={styles.text}>
-          How Patwa works
+          How Patwa works: {day.grammarNote.title}
         </AppText>
         <Icon name="chevron-forward" size={18} color={COLORS.selection} />
       </Tappable>

@@ -4,6 +4,7 @@ import { AppText } from '@/components/ui/AppText';
 import { Avatar } from '@/components/ui/Avatar';
 import { ButtonFace } from '@/components/ui/Button';
 import { Chip } from '@/components/ui/Chip';
+import { Decoration } from '@/components/ui/Decoration';
 import { Icon } from '@/components/ui/Icon';
 import { Row } from '@/components/ui/Row';
 import { Tappable } from '@/components/ui/Tappable';
@@ -45,7 +46,9 @@ export function SceneRow({ scene }: { scene: Scene }) {
     >
       {({ pressed }) => (
         <>
-          <Avatar character={character} />
+          <Decoration>
+            <Avatar character={character} />
+          </Decoration>
           <Row canWrap isSpread gap={SPACING.xs} style={styles.content}>
             <View style={styles.text}>
               <AppText variant="h3" style={styles.title}>

@@ -18,6 +18,7 @@ import {
 import { createProgressAt, createProgressAtCheck, createProgressAtLine } from '@/test/scene-progress';
 
 import { openGame, seedProgress, tapButton, tapTab } from './game';
+import { scaleText } from './phone';
 import { chooseAnswer } from './scenes';
 
 const getLines = (scene) => scene.lineIds.map(catalog.lineById.get);
@@ -202,11 +203,12 @@ async function waitUntilSettled(page) {
   );
 }
 
-export async function openScreenState(page, { path = '/', options, progress, prepare, act }) {
+export async function openScreenState(page, { path = '/', options, progress, prepare, act }, fontScale = 1) {
   if (progress) await seedProgress(page, progress);
   await prepare?.(page);
-  await openGame(page, path, options);
+  await openGame(page, path, { ...options, fontScale });
   await page.locator('[role="button"], [role="heading"]').filter({ visible: true }).first().waitFor();
   await act?.(page);
   await waitUntilSettled(page);
+  if (fontScale !== 1) await scaleText(page, fontScale);
 }
