@@ -3,7 +3,7 @@ import { expect, test } from '@playwright/test';
 
 import { SIZES } from '@/constants/theme';
 
-import { scaleText } from './support/phone';
+import { getButton } from './support/game';
 import { openScreenState, SCREEN_STATES } from './support/screen-states';
 
 const WCAG_TAGS = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'];
@@ -42,6 +42,11 @@ for (const [stateName, state] of Object.entries(SCREEN_STATES).filter(
 test.describe('at 320×568 with 200% text', () => {
   test.use({ viewport: { width: 320, height: 568 } });
 
+  test('Continue stays in view below a long line', async ({ page }) => {
+    await openScreenState(page, SCREEN_STATES['journey-line'], 2);
+    await expect(getButton(page, 'Continue')).toBeInViewport({ ratio: 1 });
+  });
+
   for (const stateName of [
     'conversation-longest',
     'check-response',
@@ -51,8 +56,7 @@ test.describe('at 320×568 with 200% text', () => {
     'menu',
   ]) {
     test(`every control of ${stateName} is reachable`, async ({ page }) => {
-      await openScreenState(page, SCREEN_STATES[stateName]);
-      await scaleText(page, 2);
+      await openScreenState(page, SCREEN_STATES[stateName], 2);
       const controls = await getControls(page).and(page.locator(':not([aria-disabled="true"])')).all();
       expect(controls.length).toBeGreaterThan(1);
       for (const control of controls) await control.click({ trial: true, timeout: 10_000 });

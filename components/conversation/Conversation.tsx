@@ -9,7 +9,7 @@ import type { Scene } from '@/lib/content/schema';
 import { advanceLine, getStartPosition } from '@/lib/progress/scene-position';
 import type { ScenePosition } from '@/lib/progress/schema';
 
-import { DialogueScroll } from './DialogueScroll';
+import type { DialogueLayout } from './DialogueScroll';
 import { GoalHeader } from './GoalHeader';
 import { IntroCard } from './IntroCard';
 import { LineDialogue } from './LineDialogue';
@@ -40,6 +40,11 @@ export function Conversation({ scene, position, isReplay, isOverCity, onMove }: 
   const journey = catalog.journeyByParishId.find(scene.parishId);
   const hasStage = !journey && !isOverCity;
   const stageHeight = windowHeight * STAGE_HEIGHT_RATIO;
+  const layout: DialogueLayout = {
+    artworkHeight: Math.max(stageHeight - headerHeight, 0),
+    hasPaper: hasStage,
+    onUncoveredHeight: setUncoveredHeight,
+  };
 
   return (
     <View style={[styles.conversation, !isOverCity && styles.opaque]}>
@@ -58,24 +63,19 @@ export function Conversation({ scene, position, isReplay, isOverCity, onMove }: 
         position={position}
         onLayout={({ nativeEvent }) => setHeaderHeight(nativeEvent.layout.height)}
       />
-      <DialogueScroll
-        key={line?.id}
-        artworkHeight={Math.max(stageHeight - headerHeight, 0)}
-        hasPaper={hasStage}
-        onUncoveredHeight={setUncoveredHeight}
-      >
-        {position && line ? (
-          <LineDialogue
-            line={line}
-            isReplay={isReplay}
-            hasAvatar={!hasStage}
-            hasWordHint={position.lineIndex === 0 && stampCount < WORD_HINT_SCENE_COUNT}
-            onAdvance={(nextLineId) => onMove(advanceLine(scene, position, nextLineId))}
-          />
-        ) : (
-          <IntroCard scene={scene} isReplay={isReplay} onStart={() => onMove(getStartPosition(scene))} />
-        )}
-      </DialogueScroll>
+      {position && line ? (
+        <LineDialogue
+          key={line.id}
+          layout={layout}
+          line={line}
+          isReplay={isReplay}
+          hasAvatar={!hasStage}
+          hasWordHint={position.lineIndex === 0 && stampCount < WORD_HINT_SCENE_COUNT}
+          onAdvance={(nextLineId) => onMove(advanceLine(scene, position, nextLineId))}
+        />
+      ) : (
+        <IntroCard layout={layout} scene={scene} isReplay={isReplay} onStart={() => onMove(getStartPosition(scene))} />
+      )}
     </View>
   );
 }

@@ -1,5 +1,3 @@
-import { StyleSheet } from 'react-native';
-
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { COLORS } from '@/constants/theme';
@@ -11,15 +9,17 @@ import { getSceneLabel } from '@/lib/content/catalog';
 import type { Scene } from '@/lib/content/schema';
 import { isSceneComplete } from '@/lib/progress/scene-states';
 
+import { DialogueScroll, type DialogueLayout } from './DialogueScroll';
 import { SpeechCard } from './SpeechCard';
 
 interface IntroCardProps {
+  layout: DialogueLayout;
   scene: Scene;
   isReplay: boolean;
   onStart(): void;
 }
 
-export function IntroCard({ scene, isReplay, onStart }: IntroCardProps) {
+export function IntroCard({ layout, scene, isReplay, onStart }: IntroCardProps) {
   const { catalog } = useContent();
   const { progress } = useProgress();
   const { isAboveCity, openCity, openScene } = useGameNavigation();
@@ -30,8 +30,17 @@ export function IntroCard({ scene, isReplay, onStart }: IntroCardProps) {
   const openPrerequisite = (earlierScene: Scene) =>
     isAboveCity() ? openCity(earlierScene.id) : openScene(earlierScene, 'replace');
 
-  return (
+  const action = isOutOfOrder ? (
     <>
+      <Button label="Play that first" onPress={() => openPrerequisite(prerequisite)} />
+      <Button label="Play anyway" variant="secondary" isCompact onPress={onStart} />
+    </>
+  ) : (
+    <Button label={isReplay ? 'Play again' : 'Start'} icon="arrow-forward" onPress={onStart} />
+  );
+
+  return (
+    <DialogueScroll layout={layout} action={action}>
       <SpeechCard name={getSceneLabel(catalog, scene.id)}>
         <AppText variant="h2">{scene.title}</AppText>
         <AppText color={COLORS.textSecondary}>{scene.introText}</AppText>
@@ -41,21 +50,6 @@ export function IntroCard({ scene, isReplay, onStart }: IntroCardProps) {
           </AppText>
         )}
       </SpeechCard>
-      {isOutOfOrder ? (
-        <>
-          <Button label="Play that first" onPress={() => openPrerequisite(prerequisite)} style={styles.action} />
-          <Button label="Play anyway" variant="secondary" onPress={onStart} />
-        </>
-      ) : (
-        <Button
-          label={isReplay ? 'Play again' : 'Start'}
-          icon="arrow-forward"
-          onPress={onStart}
-          style={styles.action}
-        />
-      )}
-    </>
+    </DialogueScroll>
   );
 }
-
-const styles = StyleSheet.create({ action: { marginTop: 'auto' } });

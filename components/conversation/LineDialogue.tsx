@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Button } from '@/components/ui/Button';
 import { Entrance } from '@/components/ui/Entrance';
@@ -11,12 +11,14 @@ import { useAutoplayVoice } from '@/hooks/useAutoplayVoice';
 import type { Line } from '@/lib/content/schema';
 import { sortByOccurrence } from '@/lib/phrasebook/segments';
 
+import { DialogueScroll, type DialogueLayout } from './DialogueScroll';
 import { LineText } from './LineText';
 import { ReplyOption } from './ReplyOption';
 import { SpeakerBubble } from './SpeakerBubble';
 import { SpeechCard } from './SpeechCard';
 
 interface LineDialogueProps {
+  layout: DialogueLayout;
   line: Line;
   isReplay: boolean;
   hasAvatar: boolean;
@@ -26,7 +28,7 @@ interface LineDialogueProps {
 }
 
 /** One line and the ways to go on from it. */
-export function LineDialogue({ line, isReplay, hasAvatar, hasWordHint, onAdvance }: LineDialogueProps) {
+export function LineDialogue({ layout, line, isReplay, hasAvatar, hasWordHint, onAdvance }: LineDialogueProps) {
   const { catalog } = useContent();
   const { progress } = useProgress();
   const { showGloss } = useSettings().settings;
@@ -41,31 +43,29 @@ export function LineDialogue({ line, isReplay, hasAvatar, hasWordHint, onAdvance
     );
 
   return (
-    <>
+    <DialogueScroll
+      layout={layout}
+      action={
+        !line.replies && <Button label="Continue" icon="arrow-forward" onPress={() => onAdvance(line.nextLineId)} />
+      }
+    >
       <SpeechCard name={speaker.displayName} speaker={hasAvatar && <SpeakerBubble character={speaker} line={line} />}>
         <LineText line={line} newPhrases={getNewPhrases(line.patwa, line.phraseIds)} hasWordHint={hasWordHint} />
       </SpeechCard>
-      <View style={styles.actions}>
-        {line.replies ? (
-          <Entrance role="group" aria-label="Your reply" offsetY={SPACING.md} style={styles.replies}>
-            {line.replies.map((reply) => (
-              <ReplyOption
-                key={reply.id}
-                reply={reply}
-                newPhrases={getNewPhrases(reply.text, reply.phraseIds)}
-                onPress={() => onAdvance(reply.nextLineId)}
-              />
-            ))}
-          </Entrance>
-        ) : (
-          <Button label="Continue" icon="arrow-forward" onPress={() => onAdvance(line.nextLineId)} />
-        )}
-      </View>
-    </>
+      {line.replies && (
+        <Entrance role="group" aria-label="Your reply" offsetY={SPACING.md} style={styles.replies}>
+          {line.replies.map((reply) => (
+            <ReplyOption
+              key={reply.id}
+              reply={reply}
+              newPhrases={getNewPhrases(reply.text, reply.phraseIds)}
+              onPress={() => onAdvance(reply.nextLineId)}
+            />
+          ))}
+        </Entrance>
+      )}
+    </DialogueScroll>
   );
 }
 
-const styles = StyleSheet.create({
-  actions: { marginTop: 'auto', paddingTop: 2 },
-  replies: { gap: SPACING.sm },
-});
+const styles = StyleSheet.create({ replies: { marginTop: 'auto', paddingTop: 2, gap: SPACING.sm } });
