@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '@/components/ui/AppText';
+import { Decoration } from '@/components/ui/Decoration';
 import { Row } from '@/components/ui/Row';
 import { SectionLabel } from '@/components/ui/SectionLabel';
 import { Sheet } from '@/components/ui/Sheet';
@@ -25,9 +26,14 @@ export function PhraseSheet({ entry }: { entry: PhrasebookEntry }) {
   const { phrase } = entry;
 
   return (
-    <Sheet title={phrase.patwa} titleColor={COLORS.primary} subtitle={phrase.meaning} onClose={goBack}>
+    <Sheet
+      title={phrase.patwa}
+      titleColor={COLORS.primary}
+      subtitle={phrase.meaning}
+      feature={<PronunciationCard phrase={phrase} />}
+      onClose={goBack}
+    >
       <ReviewStatus entry={entry} />
-      <PronunciationCard phrase={phrase} />
       <SectionLabel title="Word by word">
         {phrase.literalMeaning && (
           <AppText variant="small" color={COLORS.textSecondary}>
@@ -49,7 +55,9 @@ export function PhraseSheet({ entry }: { entry: PhrasebookEntry }) {
       </Row>
       <SectionLabel title="Who to say it to" />
       <Row gap={SPACING.gap}>
-        <IconTile icon="people" tone="selection" />
+        <Decoration>
+          <IconTile icon="people" tone="selection" />
+        </Decoration>
         <View style={styles.usage}>
           <AppText variant="captionBold">{AUDIENCE_TEXTS[phrase.audience]}</AppText>
           <AppText variant="caption">{phrase.usageNote}</AppText>

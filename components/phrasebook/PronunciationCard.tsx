@@ -2,17 +2,18 @@ import { StyleSheet, View } from 'react-native';
 
 import { AudioControls } from '@/components/phrase/AudioControls';
 import { AppText } from '@/components/ui/AppText';
+import { Card } from '@/components/ui/Card';
 import { Row } from '@/components/ui/Row';
-import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { COLORS, SPACING } from '@/constants/theme';
 import type { Phrase } from '@/lib/content/schema';
 import { getSoundKey } from '@/lib/phrasebook/cassidy-key';
 
 export function PronunciationCard({ phrase }: { phrase: Phrase }) {
   return (
-    <View style={styles.card}>
+    <Card style={styles.card}>
       <Row>
         <View style={styles.hint}>
-          <AppText variant="overline" color={COLORS.accentText}>
+          <AppText variant="overline" color={COLORS.selection}>
             Say it
           </AppText>
           <AppText variant="button">{phrase.pronunciationHint}</AppText>
@@ -30,12 +31,12 @@ export function PronunciationCard({ phrase }: { phrase: Phrase }) {
           </AppText>
         ))}
       </View>
-    </View>
+    </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { padding: SPACING.gap, gap: SPACING.sm, borderRadius: RADII.card, backgroundColor: COLORS.accentTint },
+  card: { marginTop: SPACING.sm, padding: SPACING.gap, gap: SPACING.sm },
   hint: { flex: 1 },
-  spelling: { padding: 10, gap: 2, borderRadius: RADII.chip, backgroundColor: COLORS.surface },
+  spelling: { paddingTop: SPACING.sm, gap: 2, borderTopWidth: 1, borderTopColor: COLORS.border },
 });

@@ -1,5 +1,7 @@
 import type { ReactNode } from 'react';
 import { Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
+import Animated from 'react-native-reanimated';
 
 import { COLORS, RADII, SHADOWS, SIZES, SPACING } from '@/constants/theme';
 import { useScreenPadding } from '@/hooks/useScreenPadding';
@@ -8,11 +10,14 @@ import { AppText } from './AppText';
 import { Entrance } from './Entrance';
 import { IconButton } from './IconButton';
 import { Row } from './Row';
+import { useDragToClose } from './useDragToClose';
 
 interface SheetProps {
   title: string;
   titleColor?: string;
   subtitle?: string;
+  /** Drawn under the subtitle. It gives the header a gold background. */
+  feature?: ReactNode;
   backgroundColor?: string;
   onClose(): void;
   /** Stays below the scrolling children. */
@@ -20,17 +25,20 @@ interface SheetProps {
   children: ReactNode;
 }
 
-/** A modal bottom sheet over a scrim. It fills a transparent modal route, so Android Back closes it. */
+/** A bottom sheet over a scrim, filling a transparent modal route. Android Back or a drag on its header closes it. */
 export function Sheet({
   title,
   titleColor,
   subtitle,
+  feature,
   backgroundColor = COLORS.surface,
   onClose,
   footer,
   children,
 }: SheetProps) {
   const { paddingTop, paddingBottom } = useScreenPadding();
+  const { gesture, dragStyle } = useDragToClose(onClose);
+  const isFeatured = feature !== undefined;
   return (
     <View
       role="dialog"
@@ -42,21 +50,31 @@ export function Sheet({
       <Entrance style={StyleSheet.absoluteFill}>
         <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={styles.scrim} />
       </Entrance>
-      <Entrance offsetY={120} style={[SHEET_STYLE, styles.sheet, { backgroundColor, paddingBottom }]}>
-        <ScrollView contentContainerStyle={styles.content}>
-          <Row gap={SPACING.gap} style={styles.header}>
-            <View style={styles.titles}>
-              <AppText role="heading" variant="h1" color={titleColor}>
-                {title}
-              </AppText>
-              {subtitle && <AppText color={COLORS.textSecondary}>{subtitle}</AppText>}
-            </View>
-            <IconButton label="Close" icon="close" onPress={onClose} />
-          </Row>
-          {children}
-        </ScrollView>
-        {footer && <View style={styles.footer}>{footer}</View>}
-      </Entrance>
+      <Animated.View style={[styles.position, dragStyle]}>
+        <Entrance offsetY={120} style={[SHEET_STYLE, styles.sheet, { backgroundColor, paddingBottom }]}>
+          <ScrollView bounces={false} style={styles.scroll}>
+            <GestureDetector gesture={gesture} touchAction="pan-up">
+              <View collapsable={false} style={[styles.header, isFeatured && styles.featuredHeader]}>
+                <View style={styles.handle} />
+                <Row gap={SPACING.gap} style={styles.titleRow}>
+                  <View style={styles.titles}>
+                    <AppText role="heading" variant="h1" color={titleColor}>
+                      {title}
+                    </AppText>
+                    {subtitle && (
+                      <AppText color={isFeatured ? COLORS.textPrimary : COLORS.textSecondary}>{subtitle}</AppText>
+                    )}
+                  </View>
+                  <IconButton label="Close" icon="close" onPress={onClose} />
+                </Row>
+                {feature}
+              </View>
+            </GestureDetector>
+            <View style={styles.content}>{children}</View>
+          </ScrollView>
+          {footer && <View style={styles.footer}>{footer}</View>}
+        </Entrance>
+      </Animated.View>
     </View>
   );
 }
@@ -77,9 +95,20 @@ export const { surface: SHEET_STYLE } = StyleSheet.create({
 const styles = StyleSheet.create({
   container: { flex: 1, justifyContent: 'flex-end' },
   scrim: { flex: 1, backgroundColor: COLORS.scrim },
+  position: { flexShrink: 1, pointerEvents: 'box-none' },
   sheet: { flexShrink: 1 },
-  content: { padding: SPACING.md, paddingBottom: SPACING.sm, gap: SPACING.gap },
-  header: { alignItems: 'flex-start' },
+  scroll: { borderTopLeftRadius: RADII.sheet, borderTopRightRadius: RADII.sheet },
+  header: { paddingHorizontal: SPACING.md, paddingTop: SPACING.sm, gap: SPACING.xs },
+  featuredHeader: { paddingBottom: SPACING.md, backgroundColor: COLORS.accentTint },
+  handle: {
+    alignSelf: 'center',
+    width: 40,
+    height: 4,
+    borderRadius: RADII.round,
+    backgroundColor: COLORS.borderStrong,
+  },
+  titleRow: { alignItems: 'flex-start' },
+  content: { paddingHorizontal: SPACING.md, paddingTop: SPACING.gap, paddingBottom: SPACING.sm, gap: SPACING.gap },
   titles: { flex: 1, paddingTop: SPACING.xs },
   footer: { paddingHorizontal: SPACING.md, paddingTop: SPACING.sm, gap: SPACING.sm },
 });
