@@ -1,6 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { SPACING } from '@/constants/theme';
 import { useAudio } from '@/contexts/audio';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { useAnswerFeedback } from '@/hooks/useAnswerFeedback';
@@ -116,4 +117,4 @@ export function QuestionScreen({
   );
 }
 
-const styles = StyleSheet.create({ options: { gap: 10 } });
+const styles = StyleSheet.create({ options: { gap: SPACING.sm } });

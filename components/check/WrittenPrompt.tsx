@@ -2,14 +2,14 @@ import { StyleSheet, View } from 'react-native';
 
 import { AudioControls } from '@/components/phrase/AudioControls';
 import { AppText } from '@/components/ui/AppText';
-import { AssetImage } from '@/components/ui/AssetImage';
 import { Card } from '@/components/ui/Card';
+import { Decoration } from '@/components/ui/Decoration';
 import { ReviewBadge } from '@/components/ui/ReviewBadge';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { useIsSmallScreen } from '@/hooks/useIsSmallScreen';
 import type { Character } from '@/lib/content/schema';
 
-import { PromptFigure } from './PromptFigure';
+import { PromptStage } from './PromptStage';
 
 interface WrittenPromptProps {
   text: string;
@@ -26,16 +26,12 @@ export function WrittenPrompt({ text, caption, audioAsset, isReviewed, character
   const isSmallScreen = useIsSmallScreen();
   const reaction = isRight ? 'happy' : 'thinking';
   return (
-    <View style={styles.card}>
-      <AssetImage
-        assetKey="images/interface/question-backdrop.webp"
-        contentPosition="bottom"
-        style={StyleSheet.absoluteFill}
-      />
-      <PromptFigure character={character} expression={isRight === undefined ? 'neutral' : reaction} />
+    <PromptStage character={character} expression={isRight === undefined ? 'neutral' : reaction} style={styles.stage}>
       <View style={styles.speech}>
         <Card style={[styles.bubble, isSmallScreen && styles.smallBubble]}>
-          <View style={styles.tail} />
+          <Decoration>
+            <View style={styles.tail} />
+          </Decoration>
           {caption && (
             <AppText variant="caption" color={COLORS.textSecondary}>
               {caption}
@@ -48,19 +44,13 @@ export function WrittenPrompt({ text, caption, audioAsset, isReviewed, character
           <ReviewBadge isReviewed={isReviewed} />
         </Card>
       </View>
-    </View>
+    </PromptStage>
   );
 }
 
 const styles = StyleSheet.create({
-  card: {
-    flexGrow: 1,
-    flexDirection: 'row',
-    borderRadius: RADII.card,
-    backgroundColor: COLORS.selectionTint,
-    overflow: 'hidden',
-  },
-  speech: { flex: 1, justifyContent: 'center', padding: 10, paddingLeft: SPACING.xs },
+  stage: { borderRadius: RADII.card },
+  speech: { flex: 1, justifyContent: 'center', padding: SPACING.sm },
   bubble: { alignItems: 'flex-start', gap: 6, padding: SPACING.gap },
   smallBubble: { gap: 2, padding: SPACING.sm },
   text: { alignSelf: 'stretch' },

@@ -6,6 +6,8 @@ import { catalog, getCheckOption } from '@/test/catalog';
 import { advanceTime, chooseAnswer, createRecordedPack, getControl, renderApp, tapControl } from '@/test/render-app';
 import { createProgressAtCheck } from '@/test/scene-progress';
 
+import { PromptFigure } from './PromptFigure';
+
 const findCheck = (type) => catalog.checks.find((check) => check.type === type);
 const renderCheck = (check, options?) =>
   renderApp(`/scene/${check.sceneId}`, { progress: createProgressAtCheck(check), ...options });
@@ -23,6 +25,22 @@ describe.each(['meaning', 'response', 'listening'])('a %s check', (type) => {
   it('shows the review badge', async () => {
     await renderCheck(check, { bundledPack: createRecordedPack() });
     expect(screen.getByText('Patwa under review')).toBeOnTheScreen();
+  });
+});
+
+describe('the speaker beside the prompt', () => {
+  const check = findCheck('meaning');
+  const findPortraits = () => screen.UNSAFE_queryAllByType(PromptFigure);
+
+  it('is drawn at the default font scale', async () => {
+    await renderCheck(check);
+    expect(findPortraits()).toHaveLength(1);
+  });
+
+  it('is left out once the font scale becomes large', async () => {
+    const { fontScale } = await renderCheck(check);
+    act(() => fontScale.setValue(2));
+    expect(findPortraits()).toHaveLength(0);
   });
 });
 
