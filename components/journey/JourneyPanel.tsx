@@ -15,8 +15,17 @@ const CROSSFADE_MS = 500;
 /** Where the first panel keeps its sky clear for the title, as a share of the panel's height. */
 const TITLE_TOP_RATIO = 0.15;
 
-/** How far the picture rises once the dialogue starts, so that the dialogue does not cover its subject. */
-const LIFT_RATIO = 0.15;
+const PICTURE_ASPECT_RATIO = 390 / 844;
+
+/** During the introduction, the share of a picture's excess height that is cropped at the top. */
+const INTRO_CROP_RATIO = 0.3;
+
+/** Where a picture's subject ends, as a share of the picture's height. */
+const SUBJECT_BOTTOM_RATIO = 0.66;
+
+/** The height of a typical dialogue: this share of the screen's height, up to `MAX_DIALOGUE_HEIGHT`. */
+const DIALOGUE_HEIGHT_RATIO = 0.49;
+const MAX_DIALOGUE_HEIGHT = 400;
 
 const DRIFT_STYLE = {
   animationName: { from: { transform: [{ scale: 1 }] }, to: { transform: [{ scale: 1.06 }] } },
@@ -40,21 +49,28 @@ export function JourneyPanel({ journey, lineId }: JourneyPanelProps) {
   const parish = catalog.parishById.get(journey.parishId);
   const panel = getJourneyPanel(journey, catalog.sceneById.get(journey.sceneId), lineId);
   const isIntro = lineId === undefined;
-  const liftStyle = {
-    transform: [{ translateY: isIntro ? 0 : -height * LIFT_RATIO }],
+
+  // Once the dialogue starts, the picture rises until the dialogue no longer covers its subject.
+  const pictureHeight = Math.max(height, width / PICTURE_ASPECT_RATIO);
+  const dialogueTop = height - Math.min(height * DIALOGUE_HEIGHT_RATIO, MAX_DIALOGUE_HEIGHT);
+  const cropHeight = isIntro
+    ? (pictureHeight - height) * INTRO_CROP_RATIO
+    : Math.max(pictureHeight * SUBJECT_BOTTOM_RATIO - dialogueTop, 0);
+  const pictureStyle = {
+    height: pictureHeight,
+    transform: [{ translateY: -cropHeight }],
     transitionProperty: 'transform',
     transitionDuration: reducedMotion ? 0 : CROSSFADE_MS,
   } as const;
 
   return (
     <View style={styles.panel}>
-      <Animated.View style={[StyleSheet.absoluteFill, liftStyle]}>
+      <Animated.View style={pictureStyle}>
         <View style={styles.frame}>
           <Animated.View style={[StyleSheet.absoluteFill, !reducedMotion && DRIFT_STYLE]}>
             <AssetImage
               assetKey={panel.imageAsset}
               alt={panel.description}
-              contentPosition={{ top: '30%' }}
               transition={reducedMotion ? DURATIONS_MS.fade : CROSSFADE_MS}
               style={StyleSheet.absoluteFill}
             />

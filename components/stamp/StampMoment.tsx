@@ -50,7 +50,7 @@ export function StampMoment({ scene, isReplay, rightAnswerCount }: StampMomentPr
   return (
     <View style={styles.screen}>
       <LightStatusBar />
-      <ScrollView tabIndex={0} bounces={false}>
+      <ScrollView tabIndex={0} bounces={false} contentContainerStyle={styles.scrollContent}>
         <View style={[styles.hero, { paddingTop }]}>
           {!design.isSolemn && <AssetImage assetKey="images/interface/sunburst.webp" style={StyleSheet.absoluteFill} />}
           <AppText
@@ -59,6 +59,7 @@ export function StampMoment({ scene, isReplay, rightAnswerCount }: StampMomentPr
             color={COLORS.accentLight}
             isCentered
             maxFontSizeMultiplier={1.2}
+            style={styles.title}
           >
             {design.isSolemn ? 'Thank you for listening' : 'Well done!'}
           </AppText>
@@ -106,13 +107,16 @@ export function StampMoment({ scene, isReplay, rightAnswerCount }: StampMomentPr
 
 const styles = StyleSheet.create({
   screen: { flex: 1, backgroundColor: COLORS.surface },
+  scrollContent: { flexGrow: 1 },
   hero: {
+    flexGrow: 1,
     alignItems: 'center',
     paddingBottom: RADII.sheet + SPACING.sm,
     backgroundColor: COLORS.primary,
     overflow: 'hidden',
   },
-  message: { zIndex: 1, marginHorizontal: SPACING.md, marginBottom: SPACING.xs },
+  title: { zIndex: 1, marginTop: 'auto' },
+  message: { zIndex: 1, marginHorizontal: SPACING.md, marginBottom: 'auto', paddingBottom: SPACING.xs },
   summary: {
     marginTop: -RADII.sheet,
     paddingTop: SPACING.md,
