@@ -1,4 +1,4 @@
-import { useCallback, useRef, useState } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
 
 import { useNotices } from '@/contexts/notices';
 import { useServices } from '@/contexts/services';
@@ -10,13 +10,13 @@ import { useObservable } from './useObservable';
 
 /**
  * State that renders at once and is written whole, in order, after every change. A failed write shows a notice,
- * and the next write stores everything.
+ * and is repeated at the next change or when the app leaves or enters the foreground.
  */
 export function useStoredState<Value>(
   initialValue: Value,
   write: (storage: KeyValueStorage, value: Value) => Promise<void>,
 ) {
-  const { storage } = useServices();
+  const { storage, isForeground } = useServices();
   const { showNotice, dismissNotice } = useNotices();
   const [state] = useState(() => createObservable(initialValue));
   const [enqueueWrite] = useState(() => createWriteQueue((value: Value) => write(storage, value)));
@@ -38,6 +38,14 @@ export function useStoredState<Value>(
       );
     },
     [state, enqueueWrite, showNotice, dismissNotice],
+  );
+
+  useEffect(
+    () =>
+      isForeground.subscribe(() => {
+        if (hasFailedRef.current) updateValue((current) => current);
+      }),
+    [isForeground, updateValue],
   );
 
   return [useObservable(state), updateValue] as const;

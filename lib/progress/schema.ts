@@ -52,7 +52,8 @@ export const progressSchema = z.object({
   stamps: z.record(z.string(), stampSchema),
   reviews: z.record(z.string(), phraseReviewSchema),
   lastPracticeOn: localDateSchema.optional(),
-  cityPosition: cityPositionSchema.optional(),
+  /** An invalid position is dropped, so that it cannot invalidate the rest of the save. */
+  cityPosition: cityPositionSchema.optional().catch(undefined),
 });
 
 export type Progress = z.infer<typeof progressSchema>;

@@ -36,6 +36,15 @@ it('loads the backup wherever the save is cut off', async () => {
   );
 });
 
+it.each([{ districtId: 'parade', x: NaN, z: 0 }, { districtId: 'removed-district' }])(
+  'drops only the city position when it is %j',
+  async (cityPosition) => {
+    const storage = createMemoryStorage();
+    await writeProgress(storage, { ...progress, cityPosition });
+    expect(await loadProgress(storage)).toEqual({ progress });
+  },
+);
+
 it('keeps a corrupt save and its corrupt backup under another key', async () => {
   const storage = createStorage('{"a', '{"b');
   await loadProgress(storage);
