@@ -5,8 +5,6 @@ import { pathToFileURL } from 'node:url';
 
 import type { PackStorage } from '@/services/packs/types';
 
-const HASH_BUFFER_LENGTH = 65_536;
-
 function withOpenFile<Result>(filePath: string, operate: (descriptor: number) => Result): Result {
   const descriptor = fs.openSync(filePath, 'r');
   try {
@@ -14,6 +12,15 @@ function withOpenFile<Result>(filePath: string, operate: (descriptor: number) =>
   } finally {
     fs.closeSync(descriptor);
   }
+}
+
+async function sumFileSizes(directory: string): Promise<number> {
+  let size = 0;
+  for (const entry of await fs.promises.readdir(directory, { withFileTypes: true })) {
+    const entryPath = path.join(directory, entry.name);
+    size += entry.isDirectory() ? await sumFileSizes(entryPath) : fs.statSync(entryPath).size;
+  }
+  return size;
 }
 
 /** Blocks the thread wherever expo-file-system does, so that a benchmark sees the same stalls as a phone. */
@@ -30,18 +37,12 @@ export function createNodePackStorage(rootDirectory: string): PackStorage {
         return bytes.subarray(0, fs.readSync(descriptor, bytes, 0, length, offset));
       }),
     readText: (filePath) => fs.promises.readFile(resolvePath(filePath), 'utf8'),
-    getMd5: async (filePath) =>
-      withOpenFile(resolvePath(filePath), (descriptor) => {
-        const hash = createHash('md5');
-        const buffer = new Uint8Array(HASH_BUFFER_LENGTH);
-        for (let count; (count = fs.readSync(descriptor, buffer)) > 0;) hash.update(buffer.subarray(0, count));
-        return hash.digest('hex');
-      }),
-    getDirectorySize: async (directoryName) =>
-      fs
-        .readdirSync(resolvePath(directoryName), { recursive: true, withFileTypes: true })
-        .filter((entry) => entry.isFile())
-        .reduce((size, entry) => size + fs.statSync(path.join(entry.parentPath, entry.name)).size, 0),
+    async getMd5(filePath) {
+      const hash = createHash('md5');
+      for await (const bytes of fs.createReadStream(resolvePath(filePath))) hash.update(bytes);
+      return hash.digest('hex');
+    },
+    getDirectorySize: (directoryName) => sumFileSizes(resolvePath(directoryName)),
     listDirectories: async () => fs.readdirSync(rootDirectory),
     removeDirectory: async (directoryName) => fs.rmSync(resolvePath(directoryName), { recursive: true, force: true }),
     getUri: (filePath) => pathToFileURL(resolvePath(filePath)).href,

@@ -1,6 +1,7 @@
 import { fetch } from 'expo/fetch';
 import Constants from 'expo-constants';
 import { Directory, File, type FileHandle, FileMode, Paths } from 'expo-file-system';
+import { getInfoAsync } from 'expo-file-system/legacy';
 
 import { createHttpPackSource } from './http-pack-source';
 import type { PackServices, PackStorage } from './types';
@@ -21,6 +22,7 @@ function withOpenFile<Result>(file: File, mode: FileMode, operate: (handle: File
 function createDevicePackStorage(): PackStorage {
   const root = new Directory(Paths.cache, 'packs');
   const rootUri = root.uri;
+  const getUri = (filePath: string) => Paths.join(rootUri, filePath);
   return {
     async appendBytes(filePath, bytes) {
       const file = new File(root, filePath);
@@ -34,22 +36,23 @@ function createDevicePackStorage(): PackStorage {
         return handle.readBytes(length);
       }),
     readText: (filePath) => new File(root, filePath).text(),
+    // `File.md5` and `Directory.size` block the JavaScript thread for a time that grows with the pack.
     async getMd5(filePath) {
-      const { md5 } = new File(root, filePath);
-      if (md5 === null) throw new Error(`Cannot read ${filePath}`);
-      return md5;
+      const info = await getInfoAsync(getUri(filePath), { md5: true });
+      if (!info.exists || !info.md5) throw new Error(`Cannot read ${filePath}`);
+      return info.md5;
     },
     async getDirectorySize(directoryName) {
-      const { size } = new Directory(root, directoryName);
-      if (size === null) throw new Error(`Cannot read ${directoryName}`);
-      return size;
+      const info = await getInfoAsync(getUri(directoryName));
+      if (!info.exists) throw new Error(`Cannot read ${directoryName}`);
+      return info.size;
     },
     listDirectories: async () => (root.exists ? root.list().map(({ name }) => name) : []),
     async removeDirectory(directoryName) {
       const directory = new Directory(root, directoryName);
       if (directory.exists) directory.delete();
     },
-    getUri: (filePath) => Paths.join(rootUri, filePath),
+    getUri,
   };
 }
 

@@ -2,7 +2,6 @@ import { STORAGE_KEYS } from '@/constants/storage-keys';
 import { getPackName, PACK_TIMEOUT_MS, UnusablePackError } from '@/lib/packs/release';
 
 import { waitWithTimeout } from './async-steps';
-import { installPack } from './install-pack';
 import type { InstalledPack } from './installed-pack';
 import type { PackDependencies } from './types';
 
@@ -28,6 +27,8 @@ export async function refreshPack(
     const attemptKey = `${getPackName(release)} ${appVersion}`;
     if ((await dependencies.storage.getItem(STORAGE_KEYS.unusablePack)) === attemptKey) return undefined;
 
+    // eslint-disable-next-line @typescript-eslint/no-require-imports -- An import would build fflate's tables at every launch.
+    const { installPack }: typeof import('./install-pack') = require('./install-pack');
     const readChunk = await waitForSource(source.openArchive(release.url, requests.signal));
     return await installPack(dependencies, release, () => waitForSource(readChunk()), signal).catch(async (error) => {
       if (error instanceof UnusablePackError) await dependencies.storage.setItem(STORAGE_KEYS.unusablePack, attemptKey);
