@@ -9,6 +9,11 @@ it('highlights a phrase whatever its case and punctuation', () => {
   expect(segments.filter(({ isHighlighted }) => isHighlighted).map(({ text }) => text)).toEqual(['mi deh, yah']);
 });
 
+it('highlights a phrase that has an apostrophe', () => {
+  const segments = splitSegments('Bwoy, nutt’n nah gwaan.', [], [{ patwa: 'Nutt’n nah gwaan.' }]);
+  expect(segments.filter(({ isHighlighted }) => isHighlighted).map(({ text }) => text)).toEqual(['nutt’n nah gwaan.']);
+});
+
 it('attaches a meaning to its word alone', () => {
   const segments = splitSegments('Wah gwaan?', [{ start: 4, end: 9, meaning: 'go on' }], []);
   expect(segments.map(({ text, meaning }) => [text, meaning])).toEqual([

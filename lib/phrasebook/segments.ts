@@ -1,5 +1,4 @@
 import type { Phrase, Word } from '@/lib/content/schema';
-import { normalizeText } from '@/lib/text';
 
 /** A run of a Patwa text: a word with its meaning, or the spaces and punctuation between words. */
 export interface TextSegment {
@@ -9,7 +8,7 @@ export interface TextSegment {
 }
 
 function findPhraseRange(text: string, phrase: Phrase): { start: number; end: number } | undefined {
-  const wordPatterns = normalizeText(phrase.patwa).split(' ');
+  const wordPatterns = phrase.patwa.match(/\w+/g) ?? [];
   const match = new RegExp(`\\b${wordPatterns.join('\\W+')}\\b[?!.]*`, 'i').exec(text);
   return match ? { start: match.index, end: match.index + match[0].length } : undefined;
 }

@@ -101,6 +101,21 @@ it.each<[string, (content: Content) => unknown, string]>([
     'scene stall: A Kingston scene requires',
   ],
   [
+    'a ride that does not start at its stop',
+    patch('scenes', 'stall', { ride: { vehicle: 'bus', destinationDistrictId: 'half-way-tree' } }),
+    'scene stall: A bus ride starts at anchor "fruit-stall"; expected "bus-stop"',
+  ],
+  [
+    'a journey whose scene is in another parish',
+    patch('scenes', 'portland', { parishId: 'kingston' }),
+    'journey portland: Scene "portland" belongs to parish "kingston"',
+  ],
+  [
+    'a check that its scene lists twice',
+    patch('scenes', 'gate', { checkIds: ['gate-check-1', 'gate-check-1'] }),
+    'scene gate: checkIds lists a check twice',
+  ],
+  [
     'a later prerequisite',
     patch('scenes', 'stall', { prerequisiteSceneId: 'gate' }),
     'scene stall: Prerequisite "gate"',

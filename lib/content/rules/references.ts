@@ -34,58 +34,42 @@ export function findDuplicateIds({ content, lines }: ContentLookup): ContentProb
 
 export function findUnknownIds(lookup: ContentLookup): ContentProblem[] {
   const problems: ContentProblem[] = [];
-  const { content } = lookup;
+  const { content, parishes, days, scenes, stamps, characters, lines, phrases, checks } = lookup;
 
-  function checkFields(
+  /** Reports each ID in `fieldName` of `records` that `targets` lacks. */
+  function checkField<FieldName extends string>(
     kind: RecordKind,
-    id: string,
-    fields: Record<string, [records: ReadonlyMap<string, unknown>, ...targetIds: (string | undefined)[]]>,
+    records: readonly ({ id: string } & Partial<Record<NoInfer<FieldName>, string | readonly string[]>>)[],
+    fieldName: FieldName,
+    targets: { has(id: string): boolean },
   ): void {
-    for (const [fieldName, [records, ...targetIds]] of Object.entries(fields)) {
-      for (const targetId of targetIds) {
-        if (targetId !== undefined && !records.has(targetId)) {
-          problems.push({ kind, id, cause: `Unknown ID "${targetId}" in ${fieldName}` });
+    for (const record of records) {
+      const value: string | readonly string[] = record[fieldName] ?? [];
+      for (const targetId of typeof value === 'string' ? [value] : value) {
+        if (!targets.has(targetId)) {
+          problems.push({ kind, id: record.id, cause: `Unknown ID "${targetId}" in ${fieldName}` });
         }
       }
     }
   }
 
-  for (const day of content.days) checkFields('day', day.id, { sceneIds: [lookup.scenes, ...day.sceneIds] });
-  for (const scene of content.scenes) {
-    checkFields('scene', scene.id, {
-      dayId: [lookup.days, scene.dayId],
-      parishId: [lookup.parishes, scene.parishId],
-      characterId: [lookup.characters, scene.characterId],
-      stampId: [lookup.stamps, scene.stampId],
-      prerequisiteSceneId: [lookup.scenes, scene.prerequisiteSceneId],
-      lineIds: [lookup.lines, ...scene.lineIds],
-      checkIds: [lookup.checks, ...scene.checkIds],
-    });
-  }
-  for (const line of content.lines) {
-    checkFields('line', line.id, {
-      speakerId: [lookup.characters, line.speakerId],
-      phraseIds: [lookup.phrases, ...line.phraseIds],
-    });
-    for (const reply of line.replies ?? []) {
-      checkFields('reply', reply.id, { phraseIds: [lookup.phrases, ...reply.phraseIds] });
-    }
-  }
-  for (const phrase of content.phrases) {
-    if (phrase.firstSceneId === STREET_TALK_SCENE_ID) continue;
-    checkFields('phrase', phrase.id, { firstSceneId: [lookup.scenes, phrase.firstSceneId] });
-  }
-  for (const check of content.checks) {
-    checkFields('check', check.id, {
-      sceneId: [lookup.scenes, check.sceneId],
-      promptPhraseId: [lookup.phrases, check.promptPhraseId],
-    });
-  }
-  for (const journey of content.journeys) {
-    checkFields('journey', journey.parishId, {
-      parishId: [lookup.parishes, journey.parishId],
-      sceneId: [lookup.scenes, journey.sceneId],
-    });
-  }
+  const replies = content.lines.flatMap((line) => line.replies ?? []);
+  const journeys = content.journeys.map((journey) => ({ ...journey, id: journey.parishId }));
+  checkField('day', content.days, 'sceneIds', scenes);
+  checkField('scene', content.scenes, 'dayId', days);
+  checkField('scene', content.scenes, 'parishId', parishes);
+  checkField('scene', content.scenes, 'characterId', characters);
+  checkField('scene', content.scenes, 'stampId', stamps);
+  checkField('scene', content.scenes, 'prerequisiteSceneId', scenes);
+  checkField('scene', content.scenes, 'lineIds', lines);
+  checkField('scene', content.scenes, 'checkIds', checks);
+  checkField('line', content.lines, 'speakerId', characters);
+  checkField('line', content.lines, 'phraseIds', phrases);
+  checkField('reply', replies, 'phraseIds', phrases);
+  checkField('phrase', content.phrases, 'firstSceneId', new Set([...scenes.keys(), STREET_TALK_SCENE_ID]));
+  checkField('check', content.checks, 'sceneId', scenes);
+  checkField('check', content.checks, 'promptPhraseId', phrases);
+  checkField('journey', journeys, 'parishId', parishes);
+  checkField('journey', journeys, 'sceneId', scenes);
   return problems;
 }

@@ -31,9 +31,12 @@ export function findDayProblems({ content, scenes, days }: ContentLookup): Conte
   return problems;
 }
 
-function getLocationFault({ dayId, location, characterId }: Scene): string | undefined {
+function getLocationFault({ dayId, location, characterId, ride }: Scene): string | undefined {
   if (!location) return dayId === undefined ? undefined : 'A Kingston scene requires a location';
   if (!MODELED_CHARACTER_IDS.includes(characterId)) return `Character "${characterId}" has no 3D model`;
+  if (ride && location.anchorId !== `${ride.vehicle}-stop`) {
+    return `A ${ride.vehicle} ride starts at anchor "${location.anchorId}"; expected "${ride.vehicle}-stop"`;
+  }
   const anchorIds: readonly string[] = DISTRICT_ANCHOR_IDS[location.districtId];
   if (anchorIds.includes(location.anchorId)) return undefined;
   return `Unknown anchor "${location.anchorId}" in ${location.districtId}; expected one of ${anchorIds.join(', ')}`;
@@ -50,6 +53,7 @@ export function findSceneProblems({ content, checks }: ContentLookup): ContentPr
     if ((scene.dayId === undefined) !== journeySceneIds.has(scene.id)) report('Expected either a Day or a journey');
     if (usedStampIds.has(scene.stampId)) report(`Another scene awards stamp "${scene.stampId}"`);
     usedStampIds.add(scene.stampId);
+    if (new Set(scene.checkIds).size < scene.checkIds.length) report('checkIds lists a check twice');
     for (const check of getRecords(checks, scene.checkIds)) {
       if (check.sceneId !== scene.id) report(`Check "${check.id}" belongs to scene "${check.sceneId}"`);
     }
@@ -71,6 +75,7 @@ export function findJourneyProblems({ content, scenes }: ContentLookup): Content
     const scene = scenes.get(sceneId);
     if (!scene) continue;
     const report = (cause: string) => problems.push({ kind: 'journey', id: parishId, cause });
+    if (scene.parishId !== parishId) report(`Scene "${sceneId}" belongs to parish "${scene.parishId}"`);
     const lineIndexes = new Map(scene.lineIds.map((id, index) => [id, index]));
     let previousIndex = -1;
     panels.forEach(({ lineId }, panelIndex) => {
