@@ -4,9 +4,10 @@ import { getPacksDirectory } from '@/backend/config';
 import { buildContent } from './content/build';
 import { buildArchive, publishPack, readPackEntries } from './packs/publish-pack';
 import { ROOT_DIRECTORY } from './paths';
-import { runCommand } from './run-command';
+import { refuseArguments, runCommand } from './run-command';
 
 void runCommand(() => {
+  refuseArguments();
   const content = buildContent(ROOT_DIRECTORY);
   const archive = buildArchive(readPackEntries(ROOT_DIRECTORY, content));
   const packsDirectory = getPacksDirectory();

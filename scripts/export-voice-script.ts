@@ -4,9 +4,10 @@ import path from 'node:path';
 
 import { createVoiceScripts } from './content/voice/export-voice-script';
 import { OUTPUT_DIRECTORY, ROOT_DIRECTORY } from './paths';
-import { runCommand } from './run-command';
+import { refuseArguments, runCommand } from './run-command';
 
 void runCommand(async () => {
+  refuseArguments();
   const outputDirectory = path.join(OUTPUT_DIRECTORY, 'voice-scripts');
   const workbooks = createVoiceScripts(ROOT_DIRECTORY);
   mkdirSync(outputDirectory, { recursive: true });

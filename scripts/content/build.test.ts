@@ -5,6 +5,7 @@ import {
   compileProject,
   createFixtureProject,
   getRecord,
+  readScripts,
   removeTemporaryDirectories,
   replaceInFile,
   STALL_FILE,
@@ -28,6 +29,26 @@ function getWordMeanings(lineId: string): string[] {
 }
 
 describe('compiling', () => {
+  it('reads files with a byte order mark and CRLF line ends', () => {
+    const expectedContent = compile();
+    const scripts = Object.entries(readScripts(rootDirectory));
+    writeFiles(
+      rootDirectory,
+      scripts.map(([file, text]) => [file, `\uFEFF${text?.replaceAll('\n', '\r\n')}`]),
+    );
+    expect(compile()).toEqual(expectedContent);
+  });
+
+  it('skips hidden files', () => {
+    writeFiles(rootDirectory, [['content/kingston/day-1/._stall.yaml', '\0']]);
+    expect(compile).not.toThrow();
+  });
+
+  it('removes invisible characters from display text', () => {
+    editStall('goal: greet Miss Pearl', 'goal: greet Miss\u200B Pearl');
+    expect(getRecord(compile().scenes, 'stall').goal).toBe('greet Miss Pearl');
+  });
+
   it('orders scenes by Day and parish, not by file name', () => {
     expect(compile().scenes.map((scene) => scene.id)).toEqual(['stall', 'gate', 'shop', 'portland']);
   });
@@ -89,6 +110,34 @@ describe('a broken script', () => {
   it('names the record of a misspelt field', () => {
     editStall('gesture: rest', 'gestrue: rest');
     expect(compile).toThrow(`${STALL_FILE}: lines.polite: Unrecognized key: "gestrue"`);
+  });
+
+  it('names a missing field', () => {
+    editStall('    gesture: rest\n', '');
+    expect(compile).toThrow(`${STALL_FILE}: lines.polite.gesture: Missing field`);
+  });
+
+  it('names the file of a text that YAML reads as an alias', () => {
+    editStall('goal: greet Miss Pearl', 'goal: *waves*');
+    expect(compile).toThrow(`${STALL_FILE}: line 4: A text that starts with "*" must be quoted`);
+  });
+
+  it.each(['latin1', 'utf16le'] as const)('refuses a file saved as %s', (encoding) => {
+    writeFiles(rootDirectory, [[FILES.credits, Buffer.from('\uFEFFreviewers: [Renée]', encoding)]]);
+    expect(compile).toThrow(`${FILES.credits}: Not UTF-8 text`);
+  });
+
+  it.each([
+    ['commas for tabs', 'yuh,yu,you,"you, ya"'],
+    ['a quoted cell', 'yuh\tyu\tyou\t"you, ya"'],
+  ])('names the line of a spelling table with %s', (_, row) => {
+    replaceInFile(rootDirectory, FILES.spellings, 'yuh\tyu\tyou\tyou, ya', row);
+    expect(compile).toThrow(`${FILES.spellings}: line 3: Expected 4 tab-separated cells without quotation marks`);
+  });
+
+  it('refuses an asset name that a pack cannot hold', () => {
+    writeFiles(rootDirectory, [['assets/pack/images/Pearl’s stall.webp', 'bytes']]);
+    expect(compile).toThrow('assets/pack/images/Pearl’s stall.webp: Expected a subdirectory');
   });
 
   it('names an unknown district', () => {

@@ -1,6 +1,6 @@
 import path from 'node:path';
 
-import { LineCounter, parseDocument } from 'yaml';
+import { type Document, LineCounter, parseDocument, visit } from 'yaml';
 import type { z } from 'zod';
 
 import { throwIfAny } from './errors';
@@ -12,12 +12,31 @@ export interface SpellingEntry {
   variants: string[];
 }
 
-function parseSpellings(table: string): SpellingEntry[] {
-  const rows = table.split('\n').filter((row) => row.trim() !== '');
-  return rows.slice(1).map((row) => {
-    const [canonicalSpelling = '', , , variants = ''] = row.split('\t');
+const SPELLING_COLUMN_COUNT = 4;
+
+function parseSpellings(table: string, problems: string[]): SpellingEntry[] {
+  return table.split('\n').flatMap((row, rowIndex) => {
+    if (rowIndex === 0 || row.trim() === '') return [];
+    const cells = row.split('\t');
+    if (cells.length !== SPELLING_COLUMN_COUNT || row.includes('"')) {
+      const expected = `${SPELLING_COLUMN_COUNT} tab-separated cells without quotation marks`;
+      problems.push(`${FILES.spellings}: line ${rowIndex + 1}: Expected ${expected}`);
+    }
+    const [canonicalSpelling = '', , , variants = ''] = cells;
     return { canonicalSpelling, variants: variants.split(',').flatMap((variant) => variant.trim() || []) };
   });
+}
+
+/** Returns each syntax error of `document` with its offset. An alias without an anchor counts as one. */
+function listSyntaxErrors(document: Document): { offset: number; message: string }[] {
+  const errors = document.errors.map(({ pos, message }) => ({ offset: pos[0], message }));
+  visit(document, {
+    Alias(_, alias) {
+      if (alias.resolve(document)) return;
+      errors.push({ offset: alias.range?.[0] ?? 0, message: 'A text that starts with "*" must be quoted' });
+    },
+  });
+  return errors;
 }
 
 /** Renders an issue's path with record IDs in place of indexes, such as `lines.greeting.gesture`. */
@@ -48,12 +67,15 @@ export function loadSources(rootDirectory: string, readFile: ReadFile = createFi
     if (text === undefined) return undefined;
     const lineCounter = new LineCounter();
     const document = parseDocument(text, { lineCounter, prettyErrors: false });
-    for (const { pos, message } of document.errors) {
-      problems.push(`${file}: line ${lineCounter.linePos(pos[0]).line}: ${message}`);
+    const errors = listSyntaxErrors(document);
+    for (const { offset, message } of errors) {
+      problems.push(`${file}: line ${lineCounter.linePos(offset).line}: ${message}`);
     }
-    if (document.errors.length > 0) return undefined;
+    if (errors.length > 0) return undefined;
     const data: unknown = document.toJS();
-    const result = schema.safeParse(data);
+    const result = schema.safeParse(data, {
+      error: ({ input }) => (input === undefined ? 'Missing field' : undefined),
+    });
     for (const issue of result.error?.issues ?? []) {
       problems.push(`${file}: ${formatPath(data, issue.path) || 'top level'}: ${issue.message}`);
     }
@@ -81,7 +103,7 @@ export function loadSources(rootDirectory: string, readFile: ReadFile = createFi
       excludedFromPatwa: [],
       allowedSpellings: [],
     },
-    spellings: parseSpellings(readText(FILES.spellings) ?? ''),
+    spellings: parseSpellings(readText(FILES.spellings) ?? '', problems),
     portraits: parseFile(FILES.portraitLayers, schemas.portraitLayersSchema) ?? {},
     pins: parseFile(FILES.mapLayout, schemas.mapPinsSchema)?.pins ?? {},
     kingstonScenes: parseDirectory('content/kingston', schemas.kingstonSceneSchema),

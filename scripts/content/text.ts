@@ -7,10 +7,11 @@ export interface Token {
 
 const WORD_PATTERN = /\p{L}+(?:’\p{L}+)*/gu;
 
-/** Returns `text` as the app displays it: on one line, with typographic apostrophes and quotation marks. */
+/** Returns `text` as the app displays it: on one line, with typographic quotes and no invisible characters. */
 export function cleanText(text: string): string {
   return text
     .normalize()
+    .replace(/\p{Cf}/gu, '')
     .replace(/\s+/g, ' ')
     .trim()
     .replace(/(?<=^|[ (])'/g, '‘')

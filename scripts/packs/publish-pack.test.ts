@@ -1,7 +1,9 @@
-import { readdirSync } from 'node:fs';
+import { readdirSync, truncateSync } from 'node:fs';
+import path from 'node:path';
 
 import { unzipSync } from 'fflate';
 
+import { MAX_PACK_BYTES } from '@/lib/packs/release';
 import {
   compileProject,
   createFixtureProject,
@@ -38,8 +40,16 @@ it('packs scripts, art and music, but no detached recording', () => {
   expect(names).not.toContain('audio/voice/stall-polite.m4a');
 });
 
-it('refuses a file name that the app would refuse', () => {
-  expect(() => buildFixtureArchive('images/My Photo.webp')).toThrow('assets/pack/images/My Photo.webp: Expected');
+it('refuses an oversized pack before reading its files', () => {
+  const rootDirectory = createFixtureProject();
+  truncateSync(path.join(rootDirectory, 'assets/pack/images/stamps/gate.webp'), MAX_PACK_BYTES);
+  expect(() => readPackEntries(rootDirectory, compileProject(rootDirectory))).toThrow(`the limit is ${MAX_PACK_BYTES}`);
+});
+
+it('refuses to publish over a damaged pointer, whose version is unknown', () => {
+  const packsDirectory = createTemporaryDirectory();
+  writeFiles(packsDirectory, [['latest', '{"version":']]);
+  expect(() => publishPack(packsDirectory, 2, new Uint8Array([1]))).toThrow('latest: Not a valid release');
 });
 
 it('can publish the same pack twice, leaving only the archive and its pointer', () => {

@@ -1,12 +1,12 @@
 import { createHash } from 'node:crypto';
-import { mkdirSync, readFileSync, renameSync, writeFileSync } from 'node:fs';
+import { mkdirSync, readFileSync, renameSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 
 import { LATEST_FILE } from '@/backend/config';
 import { listAssetReferences } from '@/lib/content/rules/assets';
 import type { Content } from '@/lib/content/schema';
 import { parseJson } from '@/lib/json';
-import { createArchive, isValidEntryName } from '@/lib/packs/archive';
+import { createArchive } from '@/lib/packs/archive';
 import {
   CONTENT_ENTRY_NAME,
   getPackName,
@@ -20,30 +20,33 @@ import { InputError, throwIfAny } from '../content/errors';
 import { VOICE_ASSET_PREFIX } from '../content/ids';
 import { createFileReader, FILES, listAssetKeys, PACK_PATH } from '../content/project';
 
+function assertWithinLimits(fileCount: number, byteCount: number): void {
+  const problems = [];
+  if (fileCount > MAX_PACK_ENTRY_COUNT)
+    problems.push(`The pack has ${fileCount} files; the limit is ${MAX_PACK_ENTRY_COUNT}`);
+  if (byteCount > MAX_PACK_BYTES) problems.push(`The pack has ${byteCount} bytes; the limit is ${MAX_PACK_BYTES}`);
+  throwIfAny(problems);
+}
+
 /** Leaves out recordings whose text has changed, which nothing plays. */
 export function readPackEntries(rootDirectory: string, content: Content): Record<string, Uint8Array> {
   const referencedKeys = new Set(listAssetReferences(content).map(({ assetKey }) => assetKey));
   const assetKeys = listAssetKeys(rootDirectory).filter(
     (key) => referencedKeys.has(key) || !key.startsWith(VOICE_ASSET_PREFIX),
   );
+  const getFilePath = (key: string) => path.join(rootDirectory, PACK_PATH, key);
+  const assetByteCount = assetKeys.reduce((total, key) => total + statSync(getFilePath(key)).size, 0);
+  assertWithinLimits(assetKeys.length + 1, assetByteCount);
   return {
     [CONTENT_ENTRY_NAME]: Buffer.from(JSON.stringify(content)),
-    ...Object.fromEntries(assetKeys.map((key) => [key, readFileSync(path.join(rootDirectory, PACK_PATH, key))])),
+    ...Object.fromEntries(assetKeys.map((key) => [key, readFileSync(getFilePath(key))])),
   };
 }
 
 /** Throws `InputError` for an archive that the app would refuse. */
 export function buildArchive(entries: Record<string, Uint8Array>): Uint8Array {
-  const names = Object.keys(entries);
   const archive = createArchive(entries);
-  const problems = names
-    .filter((name) => !isValidEntryName(name))
-    .map((name) => `${PACK_PATH}/${name}: Expected a subdirectory and a lower-case, hyphenated name`);
-  if (names.length > MAX_PACK_ENTRY_COUNT)
-    problems.push(`The pack has ${names.length} files; the limit is ${MAX_PACK_ENTRY_COUNT}`);
-  if (archive.length > MAX_PACK_BYTES)
-    problems.push(`The pack has ${archive.length} bytes; the limit is ${MAX_PACK_BYTES}`);
-  throwIfAny(problems);
+  assertWithinLimits(Object.keys(entries).length, archive.length);
   return archive;
 }
 
@@ -53,10 +56,20 @@ function writeFileAtomically(filePath: string, data: string | Uint8Array): void 
   renameSync(temporaryPath, filePath);
 }
 
+function readLatestRelease(packsDirectory: string): PackRelease | undefined {
+  const text = createFileReader(packsDirectory)(LATEST_FILE);
+  if (text === undefined) return undefined;
+  const release = packReleaseSchema.safeParse(parseJson(text)).data;
+  if (release) return release;
+  throw new InputError([
+    `${path.join(packsDirectory, LATEST_FILE)}: Not a valid release; restore it, or delete it and use a new version`,
+  ]);
+}
+
 /** Writes the archive and then the pointer to it, so that a running server never offers half a pack. */
 export function publishPack(packsDirectory: string, version: number, archive: Uint8Array): PackRelease {
   const checksum = createHash('md5').update(archive).digest('hex');
-  const latest = packReleaseSchema.safeParse(parseJson(createFileReader(packsDirectory)(LATEST_FILE) ?? '')).data;
+  const latest = readLatestRelease(packsDirectory);
   if (latest && latest.version >= version && latest.checksum !== checksum) {
     throw new InputError([
       `${FILES.pack}: Version ${latest.version} is already published, so phones would ignore version ${version}; set version to ${latest.version + 1}`,

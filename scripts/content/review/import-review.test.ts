@@ -1,6 +1,7 @@
 import path from 'node:path';
 
 import { type CellValue, ValueType, Workbook } from 'exceljs';
+import { zipSync } from 'fflate';
 
 import {
   compileProject,
@@ -13,7 +14,7 @@ import {
 } from '@/test/content-project';
 import { fillReviewWorkbook, getPatwaSheet, type RowChanges, saveWorkbook } from '@/test/review-workbook';
 
-import { FILES } from '../project';
+import { FILES, writeFiles } from '../project';
 import { importReview } from './import-review';
 import { REVIEW_COLUMNS } from './layout';
 
@@ -139,6 +140,26 @@ describe('correcting', () => {
     const { notices } = await importWith({ 'stall-greeting': { comment: 'Too formal' } });
     expect(notices).toEqual(['Sheet "Patwa", row 2: Comment on "stall-greeting": Too formal']);
   });
+
+  it('passes on a note that is attached to a cell', async () => {
+    const workbook = fillReviewWorkbook(rootDirectory, {});
+    getPatwaSheet(workbook).getCell('C2').note = 'Too formal';
+    const { notices } = await importReview(rootDirectory, await saveWorkbook(workbook));
+    expect(notices).toEqual(['Sheet "Patwa", row 2: Comment on "stall-greeting": Too formal']);
+  });
+
+  it('reports text in a column that the row does not use', async () => {
+    const { notices } = await importWith({ 'stall-greeting': { pronunciationHint: 'good MAA-nin' } });
+    expect(notices).toEqual(['Sheet "Patwa", row 2: "stall-greeting" has no Say it field; ignored "good MAA-nin"']);
+  });
+
+  it('reports a deleted or renamed optional column and reads the others', async () => {
+    const table = getTable({ 'stall-greeting': APPROVAL }).map((row) => row.filter((_, index) => index !== 3));
+    expect(await importTable(table)).toMatchObject({
+      approvedCount: 1,
+      notices: ['A header has no "English" column; if it was renamed, restore its name and import again'],
+    });
+  });
 });
 
 describe('a workbook as people return it', () => {
@@ -151,7 +172,6 @@ describe('a workbook as people return it', () => {
     ['sorted rows', ([header = [], ...rows]) => [header, ...rows.reverse()]],
     ['the header sorted among the rows', (table) => table.reverse()],
     ['moved and added columns', (table) => table.map((row) => ['My notes', null, ...row.reverse()])],
-    ['a deleted optional column', (table) => table.map((row) => row.filter((_, index) => index !== 3))],
     ['upper-case headers, IDs and answers', (table) => mapText(table, (text) => text.toUpperCase(), isKeyword)],
     ['blank rows', (table) => table.flatMap((row) => [row, [], [' ']])],
     ['title and footer rows', (table) => [['Patwa'], [null, null, 'My review'], ...table, ['Thanks!']]],
@@ -185,6 +205,11 @@ describe('a wrong workbook', () => {
     ['a deleted ID', { id: null, ...APPROVAL }, 'The ID is empty'],
     ['deleted Patwa', { patwa: null }, 'Patwa is empty'],
     ['a spreadsheet error', { gloss: { error: '#NAME?' } }, 'English holds a date or a spreadsheet error'],
+    [
+      'struck-through text',
+      { gloss: { richText: [{ text: 'To market.', font: { strike: true } }, { text: ' To the market.' }] } },
+      'English has struck-through text',
+    ],
     ['an unexplained new word', { patwa: 'Mi a guh a beach.' }, 'line stall-farewell: No glossary entry for "beach"'],
     ['malformed word meanings', { wordMeanings: 'beach' }, 'Word meanings has "beach"'],
   ])('names the row with %s and changes nothing', async (_, cells, expectedProblem) => {
@@ -229,6 +254,11 @@ describe('a wrong workbook', () => {
     const workbook = fillReviewWorkbook(rootDirectory, { 'stall-greeting': APPROVAL });
     workbook.worksheets[0]?.getRow(2).splice(2, 0, 'A note');
     await expect(importReview(rootDirectory, await saveWorkbook(workbook))).rejects.toThrow('or several');
+  });
+
+  it('refuses a zip file that is not an .xlsx workbook, such as an .ods file', async () => {
+    writeFiles(rootDirectory, [['review.ods', zipSync({ 'content.xml': new Uint8Array(1) })]]);
+    await expect(importReview(rootDirectory, path.join(rootDirectory, 'review.ods'))).rejects.toThrow('.xlsx workbook');
   });
 
   it('refuses a file of another format', async () => {

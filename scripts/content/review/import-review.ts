@@ -11,7 +11,8 @@ import { requireSources, type Sources } from '../load-sources';
 import { createFileReader, listAssetKeys, writeFiles } from '../project';
 import { cleanText } from '../text';
 import { type Decision, parseDecision } from './decisions';
-import { listReviewItems, type ReviewItem } from './items';
+import { listReviewItems, type ReviewItem, TEXT_FIELDS } from './items';
+import { getHeader, REVIEW_COLUMNS } from './layout';
 import { planReviewEdits } from './plan-edits';
 import { readReviewWorkbook, type ReviewRow } from './read-workbook';
 
@@ -52,6 +53,24 @@ function findNewProblems(oldSources: Sources, newSources: Sources, assetKeys: st
   return findAllProblems(newSources, assetKeys)
     .filter((problem) => !oldKeys.has(getKey(problem)))
     .map((problem) => `${labels.get(problem.id) ?? 'After the corrections'}: ${getKey(problem)}`);
+}
+
+function listColumnNotices(rows: readonly ItemRow[]): string[] {
+  return REVIEW_COLUMNS.filter(
+    (column) => 'isEditable' in column && rows.some(({ cells }) => !(column.key in cells)),
+  ).map(({ header }) => `A header has no "${header}" column; if it was renamed, restore its name and import again`);
+}
+
+/** Passes on what the reviewer wrote in `row` that the import does not apply. */
+function listRowNotices({ label, cells, notes, item }: ItemRow): string[] {
+  const comments = cells.comment ? [cells.comment, ...notes] : notes;
+  const unusedFields = TEXT_FIELDS.filter((field) => item && item.text[field] === undefined && cells[field]);
+  return [
+    ...comments.map((comment) => `${label}: Comment on "${cells.id}": ${comment}`),
+    ...unusedFields.map(
+      (field) => `${label}: "${cells.id}" has no ${getHeader(field)} field; ignored "${cells[field]}"`,
+    ),
+  ];
 }
 
 function listDecisionNotices({ item, text, isCorrected, isApproved, label }: Decision & { label: string }): string[] {
@@ -99,9 +118,8 @@ export async function importReview(
     approvedCount: decisionList.filter((decision) => decision.isApproved).length,
     correctedCount: decisionList.filter((decision) => decision.isCorrected).length,
     notices: [
-      ...rows.flatMap(({ label, cells }) =>
-        cells.comment ? [`${label}: Comment on "${cells.id}": ${cells.comment}`] : [],
-      ),
+      ...listColumnNotices(rows),
+      ...rows.flatMap(listRowNotices),
       ...decisionList.flatMap(listDecisionNotices),
     ],
   };

@@ -11,11 +11,23 @@ export interface ReviewRow {
   label: string;
   /** A column that the sheet lacks has no entry. */
   cells: Partial<Record<ReviewColumnKey, string>>;
+  /** The spreadsheet notes that are attached to the row's cells. */
+  notes: string[];
   faults: string[];
 }
 
 function getCellText(cell: Cell): string {
   return cell.type === ValueType.Merge ? '' : cleanText(cell.text);
+}
+
+function getNoteText({ note }: Partial<Cell>): string {
+  return cleanText(typeof note === 'string' ? note : (note?.texts ?? []).map(({ text }) => text).join(''));
+}
+
+/** A correction that strikes out words leaves them in the cell's text. */
+function hasStruckText({ value }: Cell): boolean {
+  const isRichText = typeof value === 'object' && value !== null && 'richText' in value;
+  return isRichText && value.richText.some((run) => run.font?.strike);
 }
 
 function listRows(sheet: Worksheet): Row[] {
@@ -64,13 +76,16 @@ function readSheet(sheet: Worksheet): ReviewRow[] {
       isBelowHeader = true;
       return [];
     }
-    const reviewRow: ReviewRow = { label: getLabel(row), cells: {}, faults: [] };
+    const reviewRow: ReviewRow = { label: getLabel(row), cells: {}, notes: [], faults: [] };
     for (const [key, columnNumber] of columnNumbers) {
       const cell = row.getCell(columnNumber);
       reviewRow.cells[key] = getCellText(cell);
       if (cell.type === ValueType.Error || cell.type === ValueType.Date) {
         reviewRow.faults.push(`${getHeader(key)} holds a date or a spreadsheet error; expected text`);
       }
+      if (hasStruckText(cell)) reviewRow.faults.push(`${getHeader(key)} has struck-through text; delete that text`);
+      const noteText = getNoteText(cell);
+      if (noteText) reviewRow.notes.push(noteText);
     }
     const { id, version, patwa, approval } = reviewRow.cells;
     const isDataRow = (id && version) || (isBelowHeader && (approval || (patwa && (id || version))));
@@ -91,6 +106,7 @@ export async function readReviewWorkbook(inputFile: string): Promise<{ reviewerN
   const workbook = await new Workbook().xlsx.readFile(inputFile).catch((error: unknown) => {
     throw new InputError([`${inputFile}: Cannot be read as an .xlsx workbook (${String(error)})`]);
   });
+  if (workbook.worksheets.length === 0) throw new InputError([`${inputFile}: Not an .xlsx workbook; save it as one`]);
   const rows = workbook.worksheets.flatMap(readSheet);
   if (rows.length === 0) {
     throw new InputError([

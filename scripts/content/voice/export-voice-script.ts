@@ -15,7 +15,7 @@ const INSTRUCTIONS = [
   '2. Record each row as its own file in a quiet room, with a moment of silence before and after.',
   '3. Name each file as the File name column says. WAV, M4A, MP3 and FLAC all work.',
   '4. Say the words as written, in your own accent. A language model wrote them, so if a row sounds wrong, skip it and tell us.',
-  `5. Put the files in one folder, with a text file called ${ACTOR_FILE} that holds your name as it should appear in the credits.`,
+  `5. Put the files in one folder, with a text file called ${ACTOR_FILE} that holds only your name, as it should appear in the credits.`,
 ];
 
 const COLUMNS = [

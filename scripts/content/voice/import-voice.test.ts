@@ -1,4 +1,5 @@
 import { spawnSync } from 'node:child_process';
+import { symlinkSync } from 'node:fs';
 import path from 'node:path';
 
 import {
@@ -97,6 +98,21 @@ it('asks for the name of the actor', () => {
   expect(runImport).toThrow('No actor name');
 });
 
+it('does not put a message in actor.txt into the credits', () => {
+  writeFiles(inputDirectory, [['actor.txt', 'Test Actor\nCall me if a take is wrong.\n']]);
+  expect(runImport).toThrow('actor.txt: Has 2 lines; expected only the name');
+});
+
+it('refuses a whole session in one file without decoding all of it', () => {
+  record('stall-greeting.wav', { durationSeconds: 70 });
+  expect(runImport().rejections).toEqual([expect.stringContaining('It lasts over 60 s')]);
+});
+
+it('reports a broken symbolic link as an unusable file', () => {
+  symlinkSync('missing.wav', path.join(inputDirectory, 'stall-greeting.wav'));
+  expect(runImport().rejections).toEqual(['stall-greeting.wav: ffmpeg cannot decode it as audio']);
+});
+
 describe('after an edit of recorded text', () => {
   beforeEach(() => {
     record('stall-farewell.wav');
@@ -120,16 +136,16 @@ describe('after an edit of recorded text', () => {
 });
 
 describe('the voice scripts', () => {
-  it('has one per speaker', () => {
+  it('are one per speaker', () => {
     expect([...createVoiceScripts(rootDirectory).keys()]).toEqual(['miss-pearl', 'captain-dudley', 'street-talk']);
   });
 
-  it('lists greetings first, then listening prompts', () => {
+  it('list greetings first, then listening prompts', () => {
     const expectedFiles = ['stall-greeting.wav', 'gate-thanks.wav', 'shop-offer.wav', 'wah-gwaan.wav'];
     expect(getScriptColumn('miss-pearl', 'fileName').slice(0, 4)).toEqual(expectedFiles);
   });
 
-  it('gives direction from the expression, gesture and setting', () => {
+  it('give direction from the expression, gesture and setting', () => {
     expect(getScriptColumn('miss-pearl', 'direction')[0]).toBe(
       'Warm, with a smile, while waving. A fruit seller waves.',
     );

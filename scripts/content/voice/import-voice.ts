@@ -14,13 +14,20 @@ import { ClipError, encodeClip } from './encode-clip';
 export const ACTOR_FILE = 'actor.txt';
 
 const AUDIO_EXTENSIONS = /(\.(wav|m4a|mp3|flac))+$/i;
-/** Matches paths with no hidden segment, which leaves out the metadata files of macOS. */
-const VISIBLE_PATH = /^(?!(.*\/)?\.)/;
 
 export interface VoiceReport {
   importedIds: string[];
   /** One `<file>: <reason>` entry per file that was not used. */
   rejections: string[];
+}
+
+const isDirectory = (filePath: string) => statSync(filePath, { throwIfNoEntry: false })?.isDirectory() ?? false;
+
+function readActorName(inputDirectory: string, actorFile: string): string {
+  const text = (createFileReader(inputDirectory)(actorFile) ?? '').trim();
+  const lineCount = text.split(/[\r\n]+/).length;
+  if (lineCount > 1) throw new InputError([`${actorFile}: Has ${lineCount} lines; expected only the name`]);
+  return text;
 }
 
 function getClipId(file: string): string {
@@ -43,17 +50,15 @@ function matchClip(file: string, clips: ReadonlyMap<string, VoiceClip>, filesByI
 
 /** Attaches every usable recording under `inputDirectory` and reports the other files. */
 export function importVoice(rootDirectory: string, inputDirectory: string, actorName?: string): VoiceReport {
-  if (!statSync(inputDirectory, { throwIfNoEntry: false })?.isDirectory()) {
+  if (!isDirectory(inputDirectory)) {
     throw new InputError([`${inputDirectory}: Not a directory`]);
   }
-  const allFiles = listFiles(inputDirectory, VISIBLE_PATH).filter((file) =>
-    statSync(path.join(inputDirectory, file)).isFile(),
-  );
+  const allFiles = listFiles(inputDirectory).filter((file) => !isDirectory(path.join(inputDirectory, file)));
   const actorFile = allFiles.find((file) => file.toLowerCase() === ACTOR_FILE);
-  const name = cleanText(actorName ?? (actorFile && createFileReader(inputDirectory)(actorFile)) ?? '');
-  if (!name || /[\0\uFFFD]/.test(name)) {
+  const name = cleanText(actorName ?? (actorFile && readActorName(inputDirectory, actorFile)) ?? '');
+  if (!name) {
     throw new InputError([
-      `${inputDirectory}: No actor name; put it in ${ACTOR_FILE} as UTF-8 text or pass --actor "Name"`,
+      `${inputDirectory}: No actor name; add ${ACTOR_FILE} to that directory or pass --actor "Name"`,
     ]);
   }
   const files = allFiles.filter((file) => file !== actorFile);
