@@ -9,6 +9,10 @@ import { createRandom, getRandomBetween, pickRandomItem, type Random } from '@/l
 
 const MAX_TAP_INTERVAL_SECONDS = 7;
 const MAX_TAP_DISTANCE = 12;
+const RIDE_CALL_PROBABILITY = 0.15;
+
+/** Two figures whose centres are nearer than this visibly intersect. */
+const OVERLAP_DISTANCE = 0.5;
 
 /** A vehicle that stands for longer is in a gridlock, and a walker who gains no ground for longer is stuck. */
 const MAX_VEHICLE_WAIT_SECONDS = 60;
@@ -20,6 +24,8 @@ export interface SoakResult {
   faults: string[];
   completedVehicleTripCount: number;
   completedWalkCount: number;
+  /** The total time for which any two people intersect. */
+  overlapSeconds: number;
   longestVehicleWaitSeconds: number;
   longestWalkerWaitSeconds: number;
 }
@@ -46,7 +52,10 @@ function chooseTapPoint({ player, vehicles, ground }: DistrictSimulation, random
   return choice < 2 / 3 ? scatter(player, MAX_TAP_DISTANCE) : pickRandomItem(ground.layout.pedestrianPoses, random);
 }
 
-function findContacts({ vehicles, people, ground }: DistrictSimulation, report: (fault: string, at: Point) => void) {
+export function reportContacts(
+  { vehicles, people, ground }: DistrictSimulation,
+  report: (fault: string, at: Point) => void,
+) {
   for (const vehicle of vehicles) {
     if (!vehicle.route) continue;
     for (const person of people) {
@@ -63,6 +72,15 @@ function findContacts({ vehicles, people, ground }: DistrictSimulation, report: 
   }
 }
 
+function hasOverlap(people: readonly Point[]): boolean {
+  const isOverlapping = (first: Point, second: Point) =>
+    first.x - second.x < OVERLAP_DISTANCE &&
+    second.x - first.x < OVERLAP_DISTANCE &&
+    first !== second &&
+    getDistance(first, second) < OVERLAP_DISTANCE;
+  return people.some((first) => people.some((second) => isOverlapping(first, second)));
+}
+
 /** Returns a function that gives the time for which `actor` has been trying to move without gaining ground. */
 function createWaitTimer(actor: Point): (isTrying: boolean) => number {
   const lastPoint = { x: actor.x, z: actor.z };
@@ -76,7 +94,7 @@ function createWaitTimer(actor: Point): (isTrying: boolean) => number {
   };
 }
 
-/** Runs `simulation` for `durationSeconds` with random taps, checking every step for contact, gridlock and stalls. */
+/** Runs `simulation` for `durationSeconds` with random taps and ride calls, checking every step for contact, gridlock and stalls. */
 export function runSoak(simulation: DistrictSimulation, durationSeconds: number, seed: number): SoakResult {
   const random = createRandom(seed);
   const faults = new Map<string, string>();
@@ -89,6 +107,7 @@ export function runSoak(simulation: DistrictSimulation, durationSeconds: number,
   const result = {
     completedVehicleTripCount: 0,
     completedWalkCount: 0,
+    overlapSeconds: 0,
     longestVehicleWaitSeconds: 0,
     longestWalkerWaitSeconds: 0,
   };
@@ -97,10 +116,13 @@ export function runSoak(simulation: DistrictSimulation, durationSeconds: number,
   while (simulation.timeSeconds < durationSeconds) {
     if (simulation.timeSeconds >= nextTapSeconds) {
       startWalk(simulation.player, simulation.ground, chooseTapPoint(simulation, random));
+      const calledService = random() < RIDE_CALL_PROBABILITY && simulation.rideServices[Math.floor(random() * 2)];
+      for (const service of simulation.rideServices) service.isCalled = service === calledService;
       nextTapSeconds += getRandomBetween(random, 0.2, MAX_TAP_INTERVAL_SECONDS);
     }
     if (stepDistrict(simulation) === 'arrived') result.completedWalkCount += 1;
-    findContacts(simulation, report);
+    reportContacts(simulation, report);
+    if (hasOverlap(simulation.people)) result.overlapSeconds += STEP_SECONDS;
     for (const { vehicle, getWait } of vehicleTimers) {
       const waitSeconds = getWait(vehicle.route !== undefined);
       if (waitSeconds > MAX_VEHICLE_WAIT_SECONDS) report(`${vehicle.modelId} is gridlocked`, vehicle);

@@ -1,7 +1,8 @@
 import { mkdirSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 
-import type { DistrictLayout } from '@/lib/city/layout';
+import { isInAnyRectangle } from '@/lib/city/geometry';
+import type { Circle, DistrictLayout } from '@/lib/city/layout';
 import type { BakedDistrict } from '@/lib/city/navigation';
 import { ASSETS_DIRECTORY } from '@/scripts/paths';
 
@@ -13,11 +14,22 @@ const OUTPUT_DIRECTORY = path.join(ASSETS_DIRECTORY, 'models');
 
 const roundNumber = (_key: string, value: unknown) => (typeof value === 'number' ? Number(value.toFixed(3)) : value);
 
+/** With `NAV_MESH_CLEARANCE`, this keeps a path from touching a character. */
+const CHARACTER_RADIUS = 0.25;
+
+/** Returns the footprints of the characters on pavement. A path between one and their stall would go through them. */
+function getCharacterObstacles({ anchors, roads }: DistrictLayout): Circle[] {
+  return Object.entries(anchors)
+    .filter(([anchorId, { character }]) => !anchorId.endsWith('-stop') && !isInAnyRectangle(character, roads))
+    .map(([, { character }]) => ({ x: character.x, z: character.z, radius: CHARACTER_RADIUS }));
+}
+
 export function createBakedDistrict(layout: DistrictLayout): BakedDistrict {
+  const obstacles = [...layout.obstacles, ...getCharacterObstacles(layout)];
   return {
     layout,
-    navMesh: bakeNavMesh(layout, layout.obstacles),
-    danceNavMesh: layout.dance && bakeNavMesh(layout, [...layout.obstacles, ...layout.dance.obstacles]),
+    navMesh: bakeNavMesh(layout, obstacles),
+    danceNavMesh: layout.dance && bakeNavMesh(layout, [...obstacles, ...layout.dance.obstacles]),
   };
 }
 

@@ -1,5 +1,4 @@
 import { toRadians } from './geometry';
-import type { Point } from './layout';
 
 export type CameraView = 'street' | 'talk' | 'dance' | 'ride';
 
@@ -26,19 +25,6 @@ export const CAMERA_RIGS: Record<CameraView, CameraRig> = {
 
 /** The heading of someone who faces the street camera. */
 export const CAMERA_HEADING = toRadians(CAMERA_RIGS.street.yaw);
-
-/** The half width of the street view per metre from the camera, on a screen somewhat wider than a phone's. */
-const VIEW_SLOPE = 0.27;
-
-/** Returns whether `point` is more than `margin` metres to the side of the street view that follows `focus`. */
-export function isOutOfView(focus: Point, point: Point, margin: number): boolean {
-  const offsetX = point.x - focus.x;
-  const offsetZ = point.z - focus.z;
-  const depth = CAMERA_RIGS.street.distance - offsetX * Math.sin(CAMERA_HEADING) - offsetZ * Math.cos(CAMERA_HEADING);
-  return (
-    Math.abs(offsetX * Math.cos(CAMERA_HEADING) - offsetZ * Math.sin(CAMERA_HEADING)) > depth * VIEW_SLOPE + margin
-  );
-}
 
 export const CAMERA_NEAR = 2;
 export const CAMERA_FAR = 320;

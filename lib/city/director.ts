@@ -10,6 +10,7 @@ import { type Districts, getMarkers, type Marker } from './markers';
 import { RideStage } from './ride-stage';
 import type { StageEvent, StageListener } from './stage';
 import { type CityScene, findRideScene, getCast, getStory, type Ride, type Story } from './story';
+import { MAX_ASPECT_RATIO } from './street-view';
 
 const FIRST_DISTRICT_ID: DistrictId = 'parade';
 
@@ -36,12 +37,21 @@ export interface DirectorOptions {
   onSnapshot(snapshot: CitySnapshot): void;
 }
 
+/** A saved position or a phrase that was met changes nothing in a district, and needs no new snapshot. */
+const haveSameStory = (first: CityInput, second: CityInput) =>
+  first.catalog === second.catalog &&
+  first.avatarId === second.avatarId &&
+  first.progress.scenes === second.progress.scenes &&
+  first.progress.stamps === second.progress.stamps &&
+  first.progress.openDayNumber === second.progress.openDayNumber;
+
 /** Decides which stage plays: the district that the player is in, with the story's cast and light, or a ride. */
 export class CityDirector {
   snapshot: CitySnapshot;
   private story: Story;
   private requestedSceneId: string | undefined;
   private stageCount = 0;
+  private aspectRatio = MAX_ASPECT_RATIO;
   /** Everything of the story that the current district stage was built from. */
   private stageKey = '';
 
@@ -61,6 +71,7 @@ export class CityDirector {
   updateInput(input: CityInput): void {
     const previousPosition = this.input.progress.cityPosition;
     const position = input.progress.cityPosition;
+    const hasStoryChanged = !haveSameStory(this.input, input);
     this.input = input;
     this.story = getStory(input.catalog, input.progress, this.requestedSceneId);
     const { stage } = this.snapshot;
@@ -71,9 +82,16 @@ export class CityDirector {
     } else if (position && position !== previousPosition && position.x === undefined) {
       // A ride that was played without the city has moved the player.
       this.enterDistrict(position.districtId, this.getSavedEntry(position.districtId, position));
-    } else {
+    } else if (hasStoryChanged) {
       this.refreshDistrict(stage);
     }
+  }
+
+  /** Sets the screen's width over its height, which decides where a vehicle can appear unseen. */
+  setAspectRatio(aspectRatio: number): void {
+    const { stage } = this.snapshot;
+    this.aspectRatio = aspectRatio;
+    if (stage instanceof DistrictStage) stage.setAspectRatio(aspectRatio);
   }
 
   /** Ends the conversation or the completed ride that the learner has come back from. */
@@ -141,7 +159,7 @@ export class CityDirector {
       (vehicle) => [vehicle, findRideScene(catalog, vehicle)?.characterId] as const,
     );
     this.stageKey = this.getStageKey(districtId);
-    return new DistrictStage(
+    const stage = new DistrictStage(
       {
         district: this.options.districts[districtId],
         entry,
@@ -155,6 +173,8 @@ export class CityDirector {
       },
       this.handleEvent,
     );
+    stage.setAspectRatio(this.aspectRatio);
+    return stage;
   }
 
   private createSnapshot(stage: CitySnapshot['stage'], lighting = this.story.lighting): CitySnapshot {

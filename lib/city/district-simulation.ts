@@ -8,11 +8,12 @@ import type { DistrictLayout, Point, Pose } from './layout';
 import { getAnchor, getStopAnchor } from './markers';
 import { type BakedDistrict, createGround, findWalkPath, type Ground, KERB_MARGIN } from './navigation';
 import { createPedestrians, type Crowd, stepPedestrian } from './people/pedestrians';
+import { separatePeople } from './people/separation';
 import { createWalker, isWalking, startWalk, type Walker } from './people/walker';
 import { pauseWalker, stepWalker, turnTowards, type WalkResult } from './people/walking';
 import type { CastMember } from './story';
 import { STEP_SECONDS } from './timestep';
-import { addRideService, getDoorPoint, type RideService, startDropOff, stepRideService } from './traffic/ride-service';
+import { addRideService, getDoorPoint, type RideService, startDropOff, stepRideServices } from './traffic/ride-service';
 import { addAmbientVehicles, createTraffic, stepTraffic, type Traffic } from './traffic/traffic';
 
 /** A story character turns to a player who is this near, and waves at the start of every period. */
@@ -149,8 +150,9 @@ export function stepDistrict(simulation: DistrictSimulation): WalkResult {
   }
   const walkResult = stepWalker(player, simulation);
   if (walkResult === 'standing') player.activity = isOnDanceFloor(simulation, player) ? 'dance' : 'idle';
+  separatePeople(simulation);
 
-  for (const service of simulation.rideServices) stepRideService(traffic, service);
+  stepRideServices(traffic, simulation.rideServices);
   stepTraffic(traffic);
   return walkResult;
 }

@@ -11,11 +11,11 @@ import {
   startSpeaking,
   stepDistrict,
 } from './district-simulation';
-import type { DistrictId } from './districts';
+import type { DistrictId, RideVehicle } from './districts';
 import { getDistance, getHeading } from './geometry';
 import type { Point } from './layout';
 import type { Marker } from './markers';
-import { startWalk, stopWalk, type Walker } from './people/walker';
+import { isWalking, startWalk, stopWalk, type Walker } from './people/walker';
 import type { WalkResult } from './people/walking';
 import { acceptsInput, type Stage, type StageListener, type StagePhase } from './stage';
 import type { Ride } from './story';
@@ -28,7 +28,7 @@ const GREETING_SECONDS = 2.1;
 const CLEAR_VIEW_SECONDS = 0.4;
 const DEPARTURE_SECONDS = 1.4;
 
-/** A walk that ends this near an exit takes it. */
+/** A walk that ends this near an exit takes it, unless it leads to a person. */
 const EXIT_RADIUS = 1.2;
 
 /** Plays one district: the player's walks, and what happens at the marker where one ends. */
@@ -42,6 +42,7 @@ export class DistrictStage implements Stage {
   view: CameraView = 'street';
   private phaseSeconds = 0;
   private targetMarker: Marker | undefined;
+  private isWalkingToPerson = false;
   private talk: { scene: Scene; character: Walker } | undefined;
   private trip: { ride: Ride; service: RideService } | undefined;
   private waitingModelId: VehicleModelId | undefined;
@@ -74,6 +75,10 @@ export class DistrictStage implements Stage {
     return getTrafficLevel(this.simulation.vehicles, this.simulation.player);
   }
 
+  setAspectRatio(aspectRatio: number): void {
+    this.simulation.traffic.view.aspectRatio = aspectRatio;
+  }
+
   /** Sends the player to `point`, in place of any walk or wait. */
   walkTo(point: Point): void {
     if (!acceptsInput(this.phase)) return;
@@ -93,13 +98,17 @@ export class DistrictStage implements Stage {
     }
     this.walkTo(marker.standPoint);
     this.targetMarker = marker;
+    // The vehicle approaches during the walk.
+    if (action.type === 'stop') this.setCalledVehicle(action.vehicle);
   }
 
   /** Makes `person` greet the player, who walks up to them. */
   greetPerson(person: Walker): void {
     if (!acceptsInput(this.phase)) return;
     startSpeaking(this.simulation, person);
-    if (this.simulation.speaker === person) this.walkTo(person);
+    if (this.simulation.speaker !== person) return;
+    this.walkTo(person);
+    this.isWalkingToPerson = true;
   }
 
   /** Cancels whatever the player is doing, a conversation or a ride that is about to start included. */
@@ -109,11 +118,12 @@ export class DistrictStage implements Stage {
     if (trip) {
       if (trip.service.vehicle.passengerModelId) Object.assign(simulation.player, getDoorPoint(trip.service));
       trip.service.vehicle.passengerModelId = undefined;
-      trip.service.isCalled = false;
     }
+    this.setCalledVehicle(undefined);
     if (this.targetMarker) stopWalk(simulation.player);
     restoreVisibility(simulation);
     this.targetMarker = undefined;
+    this.isWalkingToPerson = false;
     this.talk = undefined;
     this.trip = undefined;
     this.setPhase('roaming');
@@ -141,6 +151,10 @@ export class DistrictStage implements Stage {
     this.listener({ type: 'phaseChanged' });
   }
 
+  private setCalledVehicle(vehicle: RideVehicle | undefined): void {
+    for (const service of this.simulation.rideServices) service.isCalled = service.kind === vehicle;
+  }
+
   private updateFocus(): void {
     const subject = this.talk?.character ?? this.simulation.player;
     this.focus.x = subject.x;
@@ -154,7 +168,8 @@ export class DistrictStage implements Stage {
     for (const vehicle of this.simulation.vehicles) {
       if (vehicle.isWaitingForPlayer && this.phase === 'roaming') modelId = vehicle.modelId;
     }
-    if (modelId === this.waitingModelId) return;
+    // A vehicle that halts while the player walks past would show its message too briefly to be read.
+    if (modelId === this.waitingModelId || (modelId && isWalking(this.simulation.player))) return;
     this.waitingModelId = modelId;
     this.listener({ type: 'trafficChanged', modelId });
   }
@@ -168,11 +183,12 @@ export class DistrictStage implements Stage {
     }
     this.targetMarker = undefined;
     this.listener({ type: 'playerStopped', position: this.getPosition() });
+    if (this.isWalkingToPerson) return;
     const action = marker?.action;
     const exit = ground.layout.exits.find(({ position }) => getDistance(player, position) < EXIT_RADIUS);
     const destinationDistrictId = action?.type === 'exit' ? action.destinationDistrictId : exit?.destinationDistrictId;
     if (action?.type === 'talk') this.startTalk(action.scene);
-    else if (action?.type === 'stop' && action.offer.isOpen) this.callRide(action.offer.ride);
+    else if (action?.type === 'stop' && action.offer.isOpen) this.waitForRide(action.offer.ride);
     else if (destinationDistrictId)
       this.listener({ type: 'exitReached', originDistrictId: this.id, destinationDistrictId });
   }
@@ -195,11 +211,10 @@ export class DistrictStage implements Stage {
     this.listener({ type: 'sceneReached', scene });
   }
 
-  private callRide(ride: Ride): void {
+  private waitForRide(ride: Ride): void {
     const { player, rideServices } = this.simulation;
     const service = rideServices.find(({ kind }) => kind === ride.vehicle);
     if (!service) return;
-    service.isCalled = true;
     this.trip = { ride, service };
     player.restHeading = getHeading(player, service.haltPoint);
     this.setPhase('waitingForRide');
@@ -214,7 +229,7 @@ export class DistrictStage implements Stage {
       stopWalk(player);
       player.isVisible = false;
       service.vehicle.passengerModelId = player.modelId;
-      service.isCalled = false;
+      this.setCalledVehicle(undefined);
       this.setPhase('departing');
     } else if (this.phase === 'departing') {
       player.x = service.vehicle.x;

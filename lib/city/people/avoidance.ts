@@ -4,12 +4,14 @@ import {
   getForwardOffset,
   getLeftOffset,
   getLength,
+  isInAnyRectangle,
   isSegmentInBox,
   setBoxPoint,
 } from '../geometry';
 import type { Point } from '../layout';
+import { isWalkable, KERB_MARGIN } from '../navigation';
 import type { Vehicle } from '../traffic/vehicle';
-import { VEHICLE_CLEARANCE, type Walker } from './walker';
+import { type Surroundings, VEHICLE_CLEARANCE, type Walker } from './walker';
 
 /** A walker waits for a faster vehicle to pass, and goes round a slower one. */
 const HALTED_SPEED = 0.3;
@@ -18,6 +20,9 @@ const DETOUR_MARGIN = VEHICLE_CLEARANCE + 0.1;
 
 /** A detour aims this far past a corner, so that it reaches the next side. */
 const CORNER_OVERSHOOT = 0.25;
+
+/** A step off the path keeps this far from obstacles, which is less than a path does. */
+export const OBSTACLE_MARGIN = 0.2;
 
 const PERSONAL_SPACE = 0.85;
 const SIDESTEP_STRENGTH = 1.8;
@@ -78,6 +83,17 @@ export function isStepBlockedByVehicle(from: Point, to: Point, vehicles: readonl
     if (clearance < VEHICLE_CLEARANCE && clearance < getBoxClearance(vehicle, from) - 1e-9) return true;
   }
   return false;
+}
+
+/** Returns whether `walker` may leave its path for the nearby `point`. A passer-by does not enter a road that way. */
+export function canStepTo(walker: Walker, point: Point, { ground, vehicles }: Surroundings): boolean {
+  const { roads } = ground.layout;
+  const entersRoad = isInAnyRectangle(point, roads, KERB_MARGIN) && !isInAnyRectangle(walker, roads, KERB_MARGIN);
+  return (
+    !(walker.usesCrossings && entersRoad) &&
+    isWalkable(ground, point, OBSTACLE_MARGIN) &&
+    !isStepBlockedByVehicle(walker, point, vehicles)
+  );
 }
 
 /** Returns how far to step left (positive) or right per metre along the unit vector `direction` to pass `people`. */

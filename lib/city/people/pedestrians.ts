@@ -7,6 +7,7 @@ import type { Point, Pose } from '../layout';
 import { type Ground, KERB_MARGIN } from '../navigation';
 import { STEP_SECONDS } from '../timestep';
 import type { Crossing } from '../traffic/route';
+import type { Traffic } from '../traffic/traffic';
 import { createWalker, isWalking, startWalk, type Surroundings, type Walker } from './walker';
 import { pauseWalker, stepWalker } from './walking';
 
@@ -20,6 +21,10 @@ const CHAT_OPENING_ANGLE = 0.5;
 const MIN_PAUSE_SECONDS = 2;
 const MAX_PAUSE_SECONDS = 8;
 const MAX_KERB_WAIT_SECONDS = 10;
+const MAX_KERB_WAIT_FOR_RIDE_SECONDS = 15;
+
+/** The speed at which a passer-by clears a crossing for a called vehicle. */
+const JOG_SPEED = 2.8;
 
 /** The middle of the view is this far behind the player, and the view is this many times as deep as it is wide. */
 const VIEW_CENTRE_OFFSET = 5;
@@ -36,6 +41,7 @@ export interface Pedestrian {
   /** A stroller's remaining pause, or the time until a chatter changes between talking and listening. */
   timerSeconds: number;
   isSpeaker: boolean;
+  strollSpeed: number;
   kerbWaitSeconds: number;
 }
 
@@ -43,6 +49,7 @@ export interface Crowd extends Surroundings {
   player: Walker;
   pedestrians: readonly Pedestrian[];
   crossings: readonly Crossing[];
+  traffic: Pick<Traffic, 'priorityRoute'>;
   random: Random;
 }
 
@@ -87,7 +94,8 @@ export function createPedestrians(ground: Ground, player: Point, hasDance: boole
     if (!placement) return [];
     const walker = createWalker(ground, modelId, placement.pose, getRandomBetween(random, 1.05, 1.45));
     walker.usesCrossings = true;
-    return { ...placement, walker, kerbWaitSeconds: 0 };
+    walker.givesWay = placement.role === 'stroller';
+    return { ...placement, walker, strollSpeed: walker.maxSpeed, kerbWaitSeconds: 0 };
   });
 }
 
@@ -113,20 +121,35 @@ function isAtBusyCrossing(walker: Walker, { ground, crossings }: Crowd): boolean
   return false;
 }
 
+function isBlockingVehicle(walker: Walker, { vehicles }: Crowd): boolean {
+  for (const vehicle of vehicles) {
+    if (vehicle.blockingPerson === walker) return true;
+  }
+  return false;
+}
+
 function stepStroller(pedestrian: Pedestrian, crowd: Crowd): void {
   const { walker } = pedestrian;
+  const isRideComing = crowd.traffic.priorityRoute !== undefined;
+  const maxKerbWaitSeconds = isRideComing ? MAX_KERB_WAIT_FOR_RIDE_SECONDS : MAX_KERB_WAIT_SECONDS;
+  const { roads } = crowd.ground.layout;
+  walker.maxSpeed = isRideComing && isInAnyRectangle(walker, roads, KERB_MARGIN) ? JOG_SPEED : pedestrian.strollSpeed;
   if (!isWalking(walker)) {
     walker.activity = 'idle';
     pedestrian.timerSeconds -= STEP_SECONDS;
     if (pedestrian.timerSeconds <= 0) startStroll(pedestrian, crowd);
   } else if (!isInAnyRectangle(walker, crowd.crossings, 2 * KERB_MARGIN)) {
     pedestrian.kerbWaitSeconds = 0;
-  } else if (pedestrian.kerbWaitSeconds < MAX_KERB_WAIT_SECONDS && isAtBusyCrossing(walker, crowd)) {
-    pedestrian.kerbWaitSeconds += STEP_SECONDS;
+  } else if (pedestrian.kerbWaitSeconds < maxKerbWaitSeconds && isAtBusyCrossing(walker, crowd)) {
+    // The front of a turning bus swings over the kerb. A passer-by who stands there goes first.
+    pedestrian.kerbWaitSeconds += isBlockingVehicle(walker, crowd) ? Infinity : STEP_SECONDS;
     pauseWalker(walker);
     return;
   }
-  if (stepWalker(walker, crowd) === 'abandoned') pedestrian.timerSeconds = 0;
+  const result = stepWalker(walker, crowd);
+  // A walk to a taken pose ends short of it, which can be on a crossing.
+  const hasEndedOnRoad = result === 'arrived' && isInAnyRectangle(walker, roads, KERB_MARGIN);
+  if (result === 'abandoned' || hasEndedOnRoad) pedestrian.timerSeconds = 0;
 }
 
 function stepChatter(pedestrian: Pedestrian): void {

@@ -9,6 +9,11 @@ export const VEHICLE_CLEARANCE = PERSON_RADIUS + 0.15;
 export interface Walker extends PersonState {
   maxSpeed: number;
   usesCrossings: boolean;
+  /** Whether other people may displace the walker even while it stands. */
+  givesWay: boolean;
+  /** How long the walker has been pressing against other people near `contactPoint`. */
+  contactSeconds: number;
+  contactPoint: Point;
   path: readonly Point[];
   /** The index in `path` of the next corner. The walk is over when it reaches `path.length`. */
   pathIndex: number;
@@ -55,6 +60,9 @@ export function createWalker(ground: Ground, modelId: string, pose: Pose, maxSpe
     ...createPerson(modelId, pose, getGroundHeight(ground.layout, pose)),
     maxSpeed,
     usesCrossings: false,
+    givesWay: false,
+    contactSeconds: 0,
+    contactPoint: { x: pose.x, z: pose.z },
     path: [],
     pathIndex: 0,
     isOffPath: false,

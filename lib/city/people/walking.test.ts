@@ -3,7 +3,9 @@ import { createBusySimulation } from '@/test/city-soak';
 
 import { PERSON_RADIUS } from '../actors';
 import { getBoxClearance, getDistance, isInAnyRectangle } from '../geometry';
-import { isWalking, startWalk } from './walker';
+import { MIN_SEPARATION, separatePeople } from './separation';
+import { createWalker, isWalking, startWalk } from './walker';
+import { stepWalker } from './walking';
 
 describe('walking', () => {
   it('ends at the tapped point', () => {
@@ -56,6 +58,36 @@ describe('walking', () => {
     startWalk(simulation.player, simulation.ground, { x: character.x, z: character.z - 4 });
     runSimulation(simulation, 4, () => expect(getDistance(simulation.player, character)).toBeGreaterThan(0.5));
     expect(simulation.player.z).toBeCloseTo(character.z - 4);
+  });
+});
+
+describe('separation', () => {
+  /** Returns the player on empty pavement, and a second person who stands 3 m ahead. */
+  function createPair(givesWay: boolean) {
+    const simulation = createEmptyCrossroads({ x: -4.3, z: 19 });
+    const other = { ...createWalker(simulation.ground, 'passer-by-1', { x: -4.3, z: 16, heading: 0 }), givesWay };
+    const people = [simulation.player, other];
+    return { player: simulation.player, other, surroundings: { ...simulation, people } };
+  }
+
+  it('moves a passer-by out of a player who stands still', () => {
+    const { player, other, surroundings } = createPair(true);
+    other.z = player.z - 0.2;
+    for (let stepIndex = 0; stepIndex < 10; stepIndex += 1) separatePeople(surroundings);
+    expect(player).toMatchObject({ x: -4.3, z: 19 });
+    expect(getDistance(player, other)).toBeCloseTo(MIN_SEPARATION);
+  });
+
+  it('lets the player through someone who cannot be passed', () => {
+    const { player, other, surroundings } = createPair(false);
+    startWalk(player, surroundings.ground, { x: -4.3, z: 14 });
+    player.sidestepCooldownSeconds = Infinity;
+    for (let stepIndex = 0; stepIndex < 240; stepIndex += 1) {
+      stepWalker(player, surroundings);
+      separatePeople(surroundings);
+    }
+    expect(other).toMatchObject({ x: -4.3, z: 16 });
+    expect(player.z).toBeCloseTo(14);
   });
 });
 

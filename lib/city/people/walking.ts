@@ -1,15 +1,17 @@
 import { JOG_CYCLE_LENGTH, JOG_MINIMUM_SPEED, WALK_CYCLE_LENGTH } from '../actors';
-import { clamp, getBoxClearance, getDistance, getHeading, getHeadingDifference, isInAnyRectangle } from '../geometry';
+import { clamp, getBoxClearance, getDistance, getHeading, getHeadingDifference } from '../geometry';
 import type { Point } from '../layout';
-import { getGroundHeight, type Ground, isWalkable, KERB_MARGIN } from '../navigation';
+import { getGroundHeight, type Ground, isWalkable } from '../navigation';
 import { STEP_SECONDS } from '../timestep';
 import type { Vehicle } from '../traffic/vehicle';
 import {
+  canStepTo,
   chooseDetourDirection,
   findBlockingVehicle,
   getSidestep,
   isDestinationTaken,
   isStepBlockedByVehicle,
+  OBSTACLE_MARGIN,
   setDetourCorner,
 } from './avoidance';
 import { planPath, stopWalk, type Surroundings, VEHICLE_CLEARANCE, type Walker } from './walker';
@@ -17,9 +19,6 @@ import { planPath, stopWalk, type Surroundings, VEHICLE_CLEARANCE, type Walker }
 const ACCELERATION = 22;
 const TURN_RATE = 11;
 const CLIMB_RATIO = 0.3;
-
-/** A step off the path keeps this far from obstacles, which is less than a path does. */
-const OBSTACLE_MARGIN = 0.2;
 
 /** A walker who is off the path turns this far before a corner, and stops sidestepping this far from the end. */
 const CORNER_TOLERANCE = 0.5;
@@ -78,16 +77,6 @@ export function pauseWalker(walker: Walker): void {
   walker.activity = 'idle';
 }
 
-function canSidestep(walker: Walker, { ground, vehicles }: Surroundings): boolean {
-  const { roads } = ground.layout;
-  const entersRoad = isInAnyRectangle(nextPoint, roads, KERB_MARGIN) && !isInAnyRectangle(walker, roads, KERB_MARGIN);
-  return (
-    !(walker.usesCrossings && entersRoad) &&
-    isWalkable(ground, nextPoint, OBSTACLE_MARGIN) &&
-    !isStepBlockedByVehicle(walker, nextPoint, vehicles)
-  );
-}
-
 function stepRoundVehicle(walker: Walker, vehicle: Vehicle, target: Point, { ground, vehicles }: Surroundings): void {
   if (walker.detourVehicle !== vehicle) walker.detourDirection = chooseDetourDirection(vehicle, walker, target);
   walker.isOffPath = true;
@@ -117,7 +106,7 @@ function stepAlongPath(walker: Walker, target: Point, destination: Point, surrou
   const sidestep = maySidestep ? clamp(getSidestep(walker, direction, people), -1.5, 1.5) : 0;
   if (sidestep !== 0) {
     setNextPoint(walker, stepLength, sidestep);
-    if (canSidestep(walker, surroundings)) {
+    if (canStepTo(walker, nextPoint, surroundings)) {
       walker.isOffPath = true;
       moveToNextPoint(walker, ground, speed);
       return;

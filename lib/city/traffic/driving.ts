@@ -13,6 +13,9 @@ const ACCELERATION = 3.5;
 const COMFORTABLE_DECELERATION = 5;
 const EMERGENCY_DECELERATION = 18;
 
+/** While a route has priority, speeds are multiplied by this, and accelerations by its square. */
+const PRIORITY_SPEED_FACTOR = 2;
+
 /** The distance that a vehicle leaves to a person or vehicle in front of it. */
 const FOLLOWING_GAP = 1.9;
 const CROSSING_GAP = 0.3;
@@ -25,23 +28,25 @@ export interface RoadUsers {
   vehicles: readonly Vehicle[];
   people: readonly PersonState[];
   player: PersonState;
+  /** The route of a vehicle that is called to its stop and has not arrived. */
+  priorityRoute: Route | undefined;
 }
 
 const anticipatedPoint: Point = { x: 0, z: 0 };
 
-const getBrakingDistance = (speed: number) => (speed * speed) / (2 * COMFORTABLE_DECELERATION);
+export const getSpeedFactor = ({ priorityRoute }: RoadUsers) => (priorityRoute ? PRIORITY_SPEED_FACTOR : 1);
 
 /** Marks the crossings at which passers-by wait for `vehicle`, and returns its distance to the line of an occupied one. */
-function approachCrossings(vehicle: Vehicle, route: Route, isObstructed: boolean): number {
-  // Whoever obstructs a turning vehicle may be standing at the kerb, and must not wait for it in turn.
-  const isClearingJunction = vehicle.firstHeldZoneIndex < vehicle.nextZoneIndex && !isObstructed;
-  const isCalled = vehicle.haltDistance < Infinity && !isObstructed;
+function approachCrossings(vehicle: Vehicle, route: Route, roadUsers: RoadUsers): number {
+  const isClearingJunction = vehicle.firstHeldZoneIndex < vehicle.nextZoneIndex;
   let nearestDistance = Infinity;
   for (const { area: crossing, start, end } of route.crossingZones) {
     if (vehicle.distance - vehicle.halfLength > end) continue;
     const distance = start - vehicle.distance - vehicle.halfLength;
-    // A vehicle that is called to a stop, is clearing a junction or has given way goes before the next passer-by.
-    const hasPriority = isCalled || ((isClearingJunction || crossing.hasWalker) && distance < PRIORITY_DISTANCE);
+    // A vehicle goes before the next passer-by while a route has priority, or if it is clearing a junction or has given way.
+    const hasPriority =
+      roadUsers.priorityRoute !== undefined ||
+      ((isClearingJunction || crossing.hasWalker) && distance < PRIORITY_DISTANCE);
     if (hasPriority || distance < vehicle.speed) crossing.hasVehicle = true;
     if (distance > 0 && crossing.hasWalker) nearestDistance = Math.min(nearestDistance, distance - CROSSING_GAP);
   }
@@ -61,9 +66,13 @@ function getDistanceToPerson(vehicle: Vehicle, route: Route, { people, player }:
   // A passenger is inside the vehicle that carries them.
   const playerDistance = vehicle.passengerModelId ? Infinity : getDistanceToPlayer(vehicle, route, player, range);
   vehicle.isWaitingForPlayer = playerDistance < Infinity && vehicle.speed === 0;
+  vehicle.blockingPerson = playerDistance < Infinity ? player : undefined;
   let distance = playerDistance;
   for (const person of people) {
-    if (person !== player) distance = Math.min(distance, getDistanceToContact(vehicle, route, person, range));
+    const personDistance = person === player ? Infinity : getDistanceToContact(vehicle, route, person, range);
+    if (personDistance >= distance) continue;
+    distance = personDistance;
+    vehicle.blockingPerson = person;
   }
   return distance;
 }
@@ -77,10 +86,14 @@ function getDistanceToVehicle(vehicle: Vehicle, route: Route, { vehicles }: Road
   return distance;
 }
 
-function isTouchingRoadUser(vehicle: Vehicle, { vehicles, people, player }: RoadUsers): boolean {
+function findTouchedPerson(vehicle: Vehicle, { people, player }: RoadUsers): PersonState | undefined {
   for (const person of people) {
-    if ((person !== player || !vehicle.passengerModelId) && isTouching(vehicle, person)) return true;
+    if ((person !== player || !vehicle.passengerModelId) && isTouching(vehicle, person)) return person;
   }
+  return undefined;
+}
+
+function isTouchingVehicle(vehicle: Vehicle, { vehicles }: RoadUsers): boolean {
   for (const other of vehicles) {
     if (other !== vehicle && other.route && isTouching(vehicle, other)) return true;
   }
@@ -89,31 +102,36 @@ function isTouchingRoadUser(vehicle: Vehicle, { vehicles, people, player }: Road
 
 /** Advances `vehicle` along `route` by one step. */
 export function driveVehicle(vehicle: Vehicle, route: Route, roadUsers: RoadUsers): void {
-  const range = getBrakingDistance(vehicle.speed) + FOLLOWING_GAP + 1;
+  const speedFactor = getSpeedFactor(roadUsers);
+  const accelerationFactor = speedFactor * speedFactor;
+  const plannedDeceleration = COMFORTABLE_DECELERATION * accelerationFactor;
+  const range = (vehicle.speed * vehicle.speed) / (2 * plannedDeceleration) + FOLLOWING_GAP + 1;
   const personDistance = getDistanceToPerson(vehicle, route, roadUsers, range);
   const freeDistance = Math.min(
     personDistance - FOLLOWING_GAP,
     getDistanceToVehicle(vehicle, route, roadUsers, range) - FOLLOWING_GAP,
-    approachCrossings(vehicle, route, personDistance < Infinity),
+    approachCrossings(vehicle, route, roadUsers),
     approachJunction(vehicle, route),
     vehicle.haltDistance - vehicle.distance,
   );
   const isTurning = Math.abs(getRouteSample(route, vehicle.distance + TURN_LOOKAHEAD).heading - vehicle.heading) > 0.05;
-  const stoppingSpeed = freeDistance < 0.02 ? 0 : Math.sqrt(2 * COMFORTABLE_DECELERATION * freeDistance);
-  const targetSpeed = Math.min(stoppingSpeed, isTurning ? TURN_SPEED : CRUISE_SPEED);
+  const stoppingSpeed = freeDistance < 0.02 ? 0 : Math.sqrt(2 * plannedDeceleration * freeDistance);
+  const targetSpeed = Math.min(stoppingSpeed, (isTurning ? TURN_SPEED : CRUISE_SPEED) * speedFactor);
   const deceleration = stoppingSpeed < vehicle.speed ? EMERGENCY_DECELERATION : COMFORTABLE_DECELERATION;
   vehicle.isBraking = targetSpeed < vehicle.speed || targetSpeed === 0;
   vehicle.speed = clamp(
     targetSpeed,
-    vehicle.speed - deceleration * STEP_SECONDS,
-    vehicle.speed + ACCELERATION * STEP_SECONDS,
+    vehicle.speed - deceleration * accelerationFactor * STEP_SECONDS,
+    vehicle.speed + ACCELERATION * accelerationFactor * STEP_SECONDS,
   );
   if (vehicle.speed === 0) return;
 
   const stepLength = vehicle.speed * STEP_SECONDS;
   setRoutePose(vehicle, route, vehicle.distance + stepLength);
   // Braking cannot prevent contact with someone who steps out at the last moment, or stands where the tail swings.
-  if (isTouchingRoadUser(vehicle, roadUsers)) {
+  const touchedPerson = findTouchedPerson(vehicle, roadUsers);
+  if (touchedPerson || isTouchingVehicle(vehicle, roadUsers)) {
+    vehicle.blockingPerson = touchedPerson;
     setRoutePose(vehicle, route, vehicle.distance);
     vehicle.speed = 0;
     return;

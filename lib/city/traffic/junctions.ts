@@ -1,6 +1,7 @@
+import { getDistance } from '../geometry';
 import type { Rectangle } from '../layout';
 import { STEP_SECONDS } from '../timestep';
-import type { JunctionZone, Route } from './route';
+import { getRouteSample, type JunctionZone, type Route } from './route';
 import { getDistanceToContact, type Vehicle } from './vehicle';
 
 const REQUEST_DISTANCE = 6;
@@ -28,8 +29,9 @@ function findHeldZone(vehicle: Vehicle, junction: Rectangle): JunctionZone | und
   return undefined;
 }
 
+/** Vehicles share a junction if they enter it in one lane, or go straight along one axis. */
 const canShareJunction = (first: JunctionZone, second: JunctionZone) =>
-  first === second || (first.movement !== 'turn' && first.movement === second.movement);
+  getDistance(first.entry, second.entry) < 1 || (first.movement !== 'turn' && first.movement === second.movement);
 
 /**
  * Returns whether `vehicle` is first in its queue and can leave the junction again. Before a further junction, it also
@@ -49,14 +51,20 @@ function hasWayThrough(vehicle: Vehicle, route: Route, zone: JunctionZone, vehic
   return true;
 }
 
-/** Admits to `junction` the vehicle that has waited longest, once no vehicle inside conflicts with it. */
-export function admitNextVehicle(junction: Rectangle, vehicles: readonly Vehicle[]): void {
+/** Lanes that share a road from their first point have the same pose at the same distance. */
+const isOnRoute = (vehicle: Vehicle, route: Route) => getDistance(vehicle, getRouteSample(route, vehicle.distance)) < 1;
+
+/**
+ * Admits to `junction` the vehicle that has waited longest, once no vehicle inside conflicts with it. With a
+ * `priorityRoute`, it admits only vehicles that are on that route.
+ */
+export function admitNextVehicle(junction: Rectangle, vehicles: readonly Vehicle[], priorityRoute?: Route): void {
   let nextVehicle: Vehicle | undefined;
   let nextZone: JunctionZone | undefined;
   for (const vehicle of vehicles) {
     const { route } = vehicle;
     const zone = route?.junctionZones[vehicle.nextZoneIndex];
-    if (!route || zone?.area !== junction) continue;
+    if (!route || zone?.area !== junction || (priorityRoute && !isOnRoute(vehicle, priorityRoute))) continue;
     if (vehicle.junctionWaitSeconds <= (nextVehicle?.junctionWaitSeconds ?? 0)) continue;
     if (!hasWayThrough(vehicle, route, zone, vehicles)) continue;
     nextVehicle = vehicle;

@@ -1,15 +1,18 @@
-import { isOutOfView } from '../camera';
 import type { RideVehicle } from '../districts';
-import { getDistance, setBoxPoint } from '../geometry';
+import { setBoxPoint } from '../geometry';
 import type { Point, RideStop } from '../layout';
+import { isOutOfView } from '../street-view';
 import { STEP_SECONDS } from '../timestep';
-import { findRouteDistance, getRouteSample, type Route } from './route';
+import { findRouteDistance, type Route, setRoutePose } from './route';
 import { placeVehicle, removeVehicle, type Traffic, trySpawnVehicle } from './traffic';
 import { createVehicle, type Vehicle } from './vehicle';
 
-/** A called vehicle appears at least this far before its stop, which is outside the player's view. */
-const APPROACH_DISTANCE = 22;
-const SPAWN_SEARCH_STEP = 2;
+const MIN_APPROACH_DISTANCE = 6;
+const SPAWN_SEARCH_STEP = 1;
+
+/** Allows for a vehicle's corners and for the camera, which trails a walking player. */
+const VIEW_MARGIN = 1;
+
 const BRAKING_DISTANCE = 3.5;
 const HALT_TOLERANCE = 0.1;
 const DWELL_SECONDS = 1.5;
@@ -62,30 +65,44 @@ export function getDoorPoint({ vehicle }: RideService): Point {
   return setBoxPoint({ x: 0, z: 0 }, vehicle, 0, vehicle.halfWidth + DOOR_GAP);
 }
 
+const isVehicleOutOfView = ({ view }: Traffic, vehicle: Vehicle) =>
+  isOutOfView(view, vehicle, vehicle.halfLength + VIEW_MARGIN);
+
+/** Puts the vehicle on its route as near to its stop as is out of view and free, else at the start of the route. */
 function dispatchVehicle(traffic: Traffic, { vehicle, route, stopDistance }: RideService): void {
-  for (let distance = stopDistance - APPROACH_DISTANCE; distance > -APPROACH_DISTANCE; distance -= SPAWN_SEARCH_STEP) {
-    if (trySpawnVehicle(traffic, vehicle, route, Math.max(0, distance)) || distance <= 0) return;
+  for (let distance = stopDistance - MIN_APPROACH_DISTANCE; distance > 0; distance -= SPAWN_SEARCH_STEP) {
+    setRoutePose(vehicle, route, distance);
+    if (isVehicleOutOfView(traffic, vehicle) && trySpawnVehicle(traffic, vehicle, route, distance)) return;
+  }
+  trySpawnVehicle(traffic, vehicle, route, 0);
+}
+
+/** Removes the traffic that is out of view, and the called vehicle too if it has passed its stop. */
+function removeUnseenVehicles(traffic: Traffic, { vehicle }: RideService): void {
+  for (const other of traffic.vehicles) {
+    const isApproaching = other === vehicle && vehicle.haltDistance < Infinity;
+    if (other.route && !isApproaching && isVehicleOutOfView(traffic, other)) removeVehicle(other);
   }
 }
 
-/** Shortens the wait for a called vehicle: its queue goes first at junctions, and unseen traffic leaves. */
-function clearWay({ vehicles, player }: Traffic, { vehicle, route }: RideService): void {
-  for (const other of vehicles) {
-    if (!other.route) continue;
-    const isInQueue = getDistance(other, getRouteSample(route, other.distance)) < 1;
-    if (other !== vehicle && isOutOfView(player, other, other.halfLength)) removeVehicle(other);
-    else if (isInQueue && other.junctionWaitSeconds > 0) other.junctionWaitSeconds = Infinity;
-  }
-}
-
-export function stepRideService(traffic: Traffic, service: RideService): void {
-  const { vehicle, stopDistance, isCalled } = service;
-  service.dwellSeconds -= STEP_SECONDS;
-  if (isCalled) clearWay(traffic, service);
-  if (isCalled && !vehicle.route) dispatchVehicle(traffic, service);
+function updateHaltDistance(service: RideService): void {
+  const { vehicle, stopDistance } = service;
   const canHalt =
     vehicle.haltDistance < Infinity || vehicle.distance < stopDistance - BRAKING_DISTANCE || isAtStop(service);
-  vehicle.haltDistance = canHalt && (isCalled || service.dwellSeconds > 0) ? stopDistance : Infinity;
-  // A vehicle that has already left comes round again as soon as it is out of sight.
-  if (isCalled && !canHalt && getDistance(vehicle, traffic.player) > APPROACH_DISTANCE) removeVehicle(vehicle);
+  vehicle.haltDistance = canHalt && (service.isCalled || service.dwellSeconds > 0) ? stopDistance : Infinity;
+}
+
+export function stepRideServices(traffic: Traffic, services: readonly RideService[]): void {
+  traffic.priorityRoute = undefined;
+  for (const service of services) {
+    service.dwellSeconds -= STEP_SECONDS;
+    if (service.isCalled && !isAtStop(service)) {
+      traffic.priorityRoute = service.route;
+      if (!service.vehicle.route) dispatchVehicle(traffic, service);
+      updateHaltDistance(service);
+      removeUnseenVehicles(traffic, service);
+    } else {
+      updateHaltDistance(service);
+    }
+  }
 }

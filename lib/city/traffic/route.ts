@@ -36,7 +36,8 @@ export interface Zone<Area> {
 }
 
 export interface JunctionZone extends Zone<Rectangle> {
-  /** Vehicles of different routes share a junction only if they go straight along the same axis. */
+  /** Where the route enters the junction. */
+  entry: Point;
   movement: 'x' | 'z' | 'turn';
 }
 
@@ -136,8 +137,9 @@ export function createRoute(lane: Lane, junctions: Rectangle[], crossings: Cross
     const crossingZone = crossingZones.find(
       ({ start, end }) => start < zone.start && end > zone.start - CROSSING_MERGE_DISTANCE,
     );
-    const movement = getMovement(getRouteSample(path, zone.start), getRouteSample(path, zone.end));
-    return { ...zone, start: crossingZone?.start ?? zone.start, movement };
+    const entry = getRouteSample(path, zone.start);
+    const movement = getMovement(entry, getRouteSample(path, zone.end));
+    return { ...zone, start: crossingZone?.start ?? zone.start, entry, movement };
   });
   return { ...path, length: (path.samples.length - 1) * SAMPLE_SPACING, crossingZones, junctionZones };
 }

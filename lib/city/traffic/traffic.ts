@@ -3,8 +3,9 @@ import { getRandomBetween, pickRandomItem, type Random } from '@/lib/random';
 import type { PersonState, VehicleModelId } from '../actors';
 import { areBoxesOverlapping, getBoxClearance, getDistance, isInRectangle } from '../geometry';
 import type { DistrictLayout, Point, Rectangle } from '../layout';
+import { MAX_ASPECT_RATIO, type StreetView } from '../street-view';
 import { STEP_SECONDS } from '../timestep';
-import { CRUISE_SPEED, driveVehicle, type RoadUsers } from './driving';
+import { CRUISE_SPEED, driveVehicle, getSpeedFactor, type RoadUsers } from './driving';
 import { admitNextVehicle } from './junctions';
 import { createRoute, type Crossing, findRouteDistance, getRouteSample, type Route, setRoutePose } from './route';
 import { createVehicle, type Vehicle } from './vehicle';
@@ -25,6 +26,7 @@ export interface Traffic extends RoadUsers {
   routes: Route[];
   junctions: Rectangle[];
   crossings: Crossing[];
+  view: StreetView;
   random: Random;
   stepCount: number;
 }
@@ -54,7 +56,7 @@ export function placeVehicle(vehicle: Vehicle, route: Route, distance: number, s
 export function trySpawnVehicle(traffic: Traffic, vehicle: Vehicle, route: Route, distance: number): boolean {
   setRoutePose(vehicle, route, distance);
   if (!hasRoomToSpawn(traffic, vehicle, route, distance)) return false;
-  placeVehicle(vehicle, route, distance, CRUISE_SPEED);
+  placeVehicle(vehicle, route, distance, CRUISE_SPEED * getSpeedFactor(traffic));
   return true;
 }
 
@@ -63,6 +65,7 @@ export function removeVehicle(vehicle: Vehicle): void {
   vehicle.speed = 0;
   vehicle.isVisible = false;
   vehicle.isWaitingForPlayer = false;
+  vehicle.blockingPerson = undefined;
 }
 
 /** Returns the roads of `layout`, still without vehicles. */
@@ -74,7 +77,18 @@ export function createTraffic(
 ): Traffic {
   const crossings = layout.crossings.map((area) => ({ ...area, hasWalker: false, hasVehicle: false }));
   const routes = layout.lanes.map((lane) => createRoute(lane, layout.junctions, crossings));
-  return { vehicles: [], routes, junctions: layout.junctions, crossings, player, people, random, stepCount: 0 };
+  return {
+    vehicles: [],
+    routes,
+    junctions: layout.junctions,
+    crossings,
+    player,
+    people,
+    priorityRoute: undefined,
+    view: { focus: player, aspectRatio: MAX_ASPECT_RATIO },
+    random,
+    stepCount: 0,
+  };
 }
 
 /** Returns the one of two random routes that passes nearer to the player, so that most traffic is seen. */
@@ -101,7 +115,7 @@ export function addAmbientVehicles(traffic: Traffic): void {
 
 function stepAbsentVehicle(traffic: Traffic, vehicle: Vehicle): void {
   vehicle.respawnSeconds -= STEP_SECONDS;
-  if (vehicle.respawnSeconds > 0) return;
+  if (vehicle.respawnSeconds > 0 || traffic.priorityRoute) return;
   trySpawnVehicle(traffic, vehicle, chooseRoute(traffic), 0);
   vehicle.respawnSeconds = getRandomBetween(traffic.random, 0.3, MAX_RESPAWN_SECONDS);
 }
@@ -125,7 +139,7 @@ export function stepTraffic(traffic: Traffic): void {
   }
   traffic.stepCount += 1;
   if (traffic.stepCount % ADMISSION_INTERVAL_STEPS !== 0) return;
-  for (const junction of traffic.junctions) admitNextVehicle(junction, traffic.vehicles);
+  for (const junction of traffic.junctions) admitNextVehicle(junction, traffic.vehicles, traffic.priorityRoute);
 }
 
 /** Returns the loudness, from 0 to 1, of the loudest vehicle as heard at `listener`. */
@@ -134,7 +148,7 @@ export function getTrafficLevel(vehicles: readonly Vehicle[], listener: Point): 
   for (const vehicle of vehicles) {
     if (!vehicle.route) continue;
     const nearness = 1 - getDistance(vehicle, listener) / AUDIBLE_DISTANCE;
-    level = Math.max(level, nearness * (0.35 + (0.65 * vehicle.speed) / CRUISE_SPEED));
+    level = Math.max(level, nearness * (0.35 + 0.65 * Math.min(1, vehicle.speed / CRUISE_SPEED)));
   }
   return level;
 }

@@ -1,4 +1,4 @@
-import { PERSON_RADIUS, VEHICLE_DIMENSIONS, type VehicleModelId, type VehicleState } from '../actors';
+import { PERSON_RADIUS, type PersonState, VEHICLE_DIMENSIONS, type VehicleModelId, type VehicleState } from '../actors';
 import { areBoxesOverlapping, type Box, getBoxClearance, getDistance, getLeftOffset } from '../geometry';
 import type { Point } from '../layout';
 import { getRouteSample, type Route, SAMPLE_SPACING } from './route';
@@ -24,6 +24,8 @@ export interface Vehicle extends VehicleState, Box {
   /** The time until an absent vehicle returns; Infinity for one that comes only when called. */
   respawnSeconds: number;
   isWaitingForPlayer: boolean;
+  /** The nearest person for whom the vehicle brakes. */
+  blockingPerson: PersonState | undefined;
 }
 
 export function createVehicle(modelId: VehicleModelId): Vehicle {
@@ -51,6 +53,7 @@ export function createVehicle(modelId: VehicleModelId): Vehicle {
     haltDistance: Infinity,
     respawnSeconds: Infinity,
     isWaitingForPlayer: false,
+    blockingPerson: undefined,
   };
 }
 
