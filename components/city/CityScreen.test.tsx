@@ -92,6 +92,19 @@ it('shows the errands of Day 4 with their state', async () => {
   expect(screen.getByLabelText(`${getScene('bargain-for-pepper').errandItem}, to do`)).toBeOnTheScreen();
 });
 
+it('names the way to a goal in another district', async () => {
+  await openCity('/city', { progress: getProgressBefore('buy-yam') });
+  expect(screen.getByText('Walk to Coronation Market')).toBeOnTheScreen();
+});
+
+it('collapses the errands with large text until their count is pressed', async () => {
+  const services = await openCity('/city', { progress: getProgressBefore('bargain-for-pepper') });
+  act(() => services.fontScale.setValue(2));
+  expect(screen.queryByLabelText('Errands')).toBeNull();
+  await tapControl('Errands: 1 of 4');
+  expect(screen.getByLabelText('Errands')).toBeOnTheScreen();
+});
+
 describe('a ride', () => {
   async function resumeRide() {
     const progress = playScene(getProgressBefore('taxi-ride'), 'taxi-ride', 'line');

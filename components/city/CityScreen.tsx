@@ -1,7 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 
 import { COLORS } from '@/constants/theme';
-import { acceptsInput } from '@/lib/city/stage';
 
 import { CanvasBoundary } from './CanvasBoundary';
 import type { CityResources } from './city-controller';
@@ -10,7 +9,6 @@ import { CityFailure } from './CityFailure';
 import { CameraFade } from './hud/CameraFade';
 import { CityHud } from './hud/CityHud';
 import { LoadingCover } from './hud/LoadingCover';
-import { MarkerLayer } from './hud/MarkerLayer';
 import { useCityController } from './useCityController';
 import { useCitySound } from './useCitySound';
 
@@ -33,9 +31,6 @@ export function CityScreen({ resources }: { resources: CityResources }) {
           controller.handleTap({ x: nativeEvent.locationX, y: nativeEvent.locationY })
         }
       />
-      {isFocused && loadState === 'ready' && acceptsInput(snapshot.phase) && (
-        <MarkerLayer controller={controller} markers={snapshot.markers} />
-      )}
       <CameraFade controller={controller} />
       <LoadingCover snapshot={snapshot} isLoading={loadState === 'loading'} />
       {isFocused && <CityHud controller={controller} snapshot={snapshot} isReady={loadState === 'ready'} />}

@@ -31,6 +31,7 @@ export class CityController {
   readonly director: CityDirector;
   readonly snapshot: MutableObservable<CitySnapshot>;
   readonly loadState = createObservable<LoadState>('loading');
+  readonly hasTappedGround = createObservable(false);
   private viewport: Viewport = { width: 1, height: 1 };
   /** Undefined while the view of the current stage loads. The simulation waits for it. */
   private view: StageView | undefined;
@@ -75,7 +76,9 @@ export class CityController {
 
   setViewport({ width, height }: Viewport): void {
     // A hidden screen is laid out with no size.
-    if (width > 0 && height > 0) this.viewport = { width, height };
+    if (width === 0 || height === 0) return;
+    this.viewport = { width, height };
+    this.director.setAspectRatio(width / height);
   }
 
   reportFailure(): void {
@@ -142,6 +145,7 @@ export class CityController {
       this.emit({ type: 'personTapped', modelId: target.person.modelId });
     } else {
       stage.walkTo(target.point);
+      this.hasTappedGround.setValue(true);
       this.emit({ type: 'groundTapped' });
     }
   }

@@ -1,3 +1,4 @@
+import { useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/Button';
@@ -7,7 +8,6 @@ import { SPACING } from '@/constants/theme';
 import { useGameNavigation } from '@/hooks/useGameNavigation';
 import { useScreenPadding } from '@/hooks/useScreenPadding';
 import type { CitySnapshot } from '@/lib/city/director';
-import { DISTRICT_NAMES } from '@/lib/city/districts';
 import { RideStage } from '@/lib/city/ride-stage';
 import { acceptsInput } from '@/lib/city/stage';
 import { getErrands } from '@/lib/city/story';
@@ -16,8 +16,11 @@ import type { CityController } from '../city-controller';
 import { getSceneHref } from '../useCityController';
 import { CityMessages } from './CityMessages';
 import { ErrandList } from './ErrandList';
-import { GoalPill } from './GoalPill';
-import { VEHICLE_ICONS } from './MarkerPin';
+import { MarkerLayer } from './MarkerLayer';
+import { StagePill } from './StagePill';
+
+/** The height of a one-line message with its margin. The goal's marker keeps above it. */
+const MESSAGE_HEIGHT = 56;
 
 interface CityHudProps {
   controller: CityController;
@@ -26,40 +29,31 @@ interface CityHudProps {
   isReady: boolean;
 }
 
-function StagePill({ controller, snapshot: { stage, story } }: Omit<CityHudProps, 'isReady'>) {
-  if (stage instanceof RideStage) {
-    const { vehicle, destinationDistrictId } = stage.ride;
-    return (
-      <GoalPill icon={VEHICLE_ICONS[vehicle]} overline="Next stop" title={DISTRICT_NAMES[destinationDistrictId]} />
-    );
-  }
-  const districtName = DISTRICT_NAMES[stage.id];
-  const day = story.catalog.dayById.find(story.goalScene?.dayId);
-  if (!story.goalScene || !day) return <GoalPill icon="compass" overline={districtName} title="Explore Kingston" />;
-  return (
-    <GoalPill
-      icon="flag"
-      overline={`${story.lighting === 'dusk' ? 'Tonight' : `Day ${day.number}`} · ${districtName}`}
-      title={story.goalScene.title}
-      hint="Walks there"
-      onPress={() => controller.director.walkToGoal()}
-    />
-  );
-}
-
 export function CityHud({ controller, snapshot, isReady }: CityHudProps) {
   const { openRoute } = useGameNavigation();
-  const padding = useScreenPadding();
-  const { stage, phase, story } = snapshot;
+  const { paddingTop, paddingBottom } = useScreenPadding();
+  const headerHeightRef = useRef(0);
+  const { stage, phase, story, markers } = snapshot;
   const isWalkable = isReady && acceptsInput(phase);
   const rideScene = isReady && stage instanceof RideStage ? stage.ride.scene : undefined;
 
   return (
-    <View style={[styles.overlay, padding]}>
-      <View style={styles.header}>
+    <View style={[styles.overlay, { paddingBottom }]}>
+      {isWalkable && (
+        <MarkerLayer
+          controller={controller}
+          markers={markers}
+          headerHeightRef={headerHeightRef}
+          footerHeight={paddingBottom + MESSAGE_HEIGHT}
+        />
+      )}
+      <View
+        style={[styles.header, { paddingTop }]}
+        onLayout={({ nativeEvent }) => (headerHeightRef.current = nativeEvent.layout.height)}
+      >
         <View style={styles.goal}>
           {(isWalkable || (isReady && stage instanceof RideStage)) && (
-            <StagePill controller={controller} snapshot={snapshot} />
+            <StagePill snapshot={snapshot} onWalkToGoal={() => controller.director.walkToGoal()} />
           )}
           {isWalkable && <ErrandList errands={getErrands(story)} />}
         </View>

@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
 
 import { useProgress } from '@/contexts/progress';
+import { useObservable } from '@/hooks/useObservable';
 import type { VehicleModelId } from '@/lib/city/actors';
 import type { CitySnapshot } from '@/lib/city/director';
 import { selectStreetPhrase } from '@/lib/city/street-talk';
@@ -26,7 +27,7 @@ export function CityMessages({ controller, snapshot }: { controller: CityControl
   const [streetTalk, setStreetTalk] = useState<StreetTalk>();
   const [stopStatus, setStopStatus] = useState<Status>();
   const [trafficStatus, setTrafficStatus] = useState<Status>();
-  const [hasTappedGround, setHasTappedGround] = useState(false);
+  const hasTappedGround = useObservable(controller.hasTappedGround);
   const { catalog } = snapshot.story;
 
   const startStreetTalk = (modelId: string) => {
@@ -40,8 +41,7 @@ export function CityMessages({ controller, snapshot }: { controller: CityControl
     if (event.type === 'personTapped') startStreetTalk(event.modelId);
     if (event.type === 'trafficChanged') setTrafficStatus(event.modelId && getTrafficStatus(event.modelId));
     if (event.type === 'stopClosed') setStopStatus({ icon: 'lock-closed', message: event.message });
-    if (event.type === 'groundTapped') setHasTappedGround(true);
-    if (event.type === 'groundTapped' || event.type === 'stopClosed') setStreetTalk(undefined);
+    if (streetTalk && (event.type === 'groundTapped' || event.type === 'stopClosed')) setStreetTalk(undefined);
   });
 
   useEffect(() => {

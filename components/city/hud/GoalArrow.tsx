@@ -8,48 +8,51 @@ import { COLORS, RADII, SHADOWS } from '@/constants/theme';
 import { useContent } from '@/contexts/content';
 import type { Marker } from '@/lib/city/markers';
 
-import { getMarkerIcon } from './MarkerPin';
+import { ARROW_SIZE, type MarkerPlacement } from '../view/marker-placement';
+import { getMarkerIcon } from './marker-icons';
+import { PlacedView } from './PlacedView';
+import { usePlacement } from './usePlacement';
 
-export const GOAL_ARROW_SIZE = 52;
 const RING_WIDTH = 4;
 const TIP_SIZE = 26;
 
 interface GoalArrowProps {
   marker: Marker;
-  /** In radians, clockwise from the right. */
-  angle: SharedValue<number>;
+  placements: SharedValue<MarkerPlacement[]>;
   onPress(): void;
 }
 
 /** Sits at the edge of the screen and points to a goal that is outside the view. */
-export function GoalArrow({ marker, angle, onPress }: GoalArrowProps) {
+export function GoalArrow({ marker, placements, onPress }: GoalArrowProps) {
   const { catalog } = useContent();
   const { action } = marker;
-  const rotationStyle = useAnimatedStyle(() => ({ transform: [{ rotate: `${angle.get()}rad` }] }));
+  const placement = usePlacement(placements, marker.id, 'arrow');
+  const rotationStyle = useAnimatedStyle(() => ({ transform: [{ rotate: `${placement.get()?.angle ?? 0}rad` }] }));
   return (
-    <Tappable accessibilityLabel={`${marker.label}, out of view`} onPress={onPress} style={styles.arrow}>
-      <Animated.View style={[styles.pointer, rotationStyle]}>
-        <View style={styles.tip} />
-      </Animated.View>
-      <View style={styles.disc}>
-        {action.type === 'talk' ? (
-          <Avatar
-            character={catalog.characterById.find(action.scene.characterId)}
-            size={GOAL_ARROW_SIZE - 3 * RING_WIDTH}
-          />
-        ) : (
-          <Icon name={getMarkerIcon(action)} color={COLORS.primaryBorder} />
-        )}
-      </View>
-    </Tappable>
+    <PlacedView placement={placement}>
+      <Tappable accessibilityLabel={`${marker.label}, out of view`} onPress={onPress} style={styles.arrow}>
+        <Animated.View style={[styles.pointer, rotationStyle]}>
+          <View style={styles.tip} />
+        </Animated.View>
+        <View style={styles.disc}>
+          {action.type === 'talk' ? (
+            <Avatar
+              character={catalog.characterById.find(action.scene.characterId)}
+              size={ARROW_SIZE - 3 * RING_WIDTH}
+            />
+          ) : (
+            <Icon name={getMarkerIcon(action)} color={COLORS.primaryBorder} />
+          )}
+        </View>
+      </Tappable>
+    </PlacedView>
   );
 }
 
 const styles = StyleSheet.create({
   arrow: {
-    width: GOAL_ARROW_SIZE,
-    height: GOAL_ARROW_SIZE,
-    marginBottom: -GOAL_ARROW_SIZE / 2,
+    width: ARROW_SIZE,
+    height: ARROW_SIZE,
     padding: RING_WIDTH - 1,
     borderRadius: RADII.round,
     backgroundColor: COLORS.surface,

@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '@/components/ui/AppText';
+import { Decoration } from '@/components/ui/Decoration';
 import { Icon, type IconName } from '@/components/ui/Icon';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
@@ -11,24 +12,28 @@ interface GoalPillProps {
   icon: IconName;
   overline: string;
   title: string;
+  /** The first step towards a goal in another district. */
+  directions?: string;
   /** What a press does, for a screen reader. */
   hint?: string;
   onPress?(): void;
 }
 
-export function GoalPill({ icon, overline, title, hint, onPress }: GoalPillProps) {
+export function GoalPill({ icon, overline, title, directions, hint, onPress }: GoalPillProps) {
   return (
     <Tappable
-      accessibilityLabel={`${overline}: ${title}`}
+      accessibilityLabel={`${overline}: ${title}${directions ? `. ${directions}` : ''}`}
       accessibilityHint={hint}
       disabled={!onPress}
       onPress={onPress}
       style={styles.pill}
       pressedStyle={styles.pressed}
     >
-      <View style={styles.disc}>
-        <Icon name={icon} size={19} color={COLORS.primary} />
-      </View>
+      <Decoration>
+        <View style={styles.disc}>
+          <Icon name={icon} size={19} color={COLORS.primary} />
+        </View>
+      </Decoration>
       <View style={styles.text}>
         <AppText variant="overline" color={COLORS.primary} maxFontSizeMultiplier={MAX_FONT_SCALE}>
           {overline}
@@ -36,6 +41,11 @@ export function GoalPill({ icon, overline, title, hint, onPress }: GoalPillProps
         <AppText variant="bodyBold" maxFontSizeMultiplier={MAX_FONT_SCALE} style={styles.title}>
           {title}
         </AppText>
+        {directions && (
+          <AppText variant="caption" color={COLORS.textSecondary} maxFontSizeMultiplier={MAX_FONT_SCALE}>
+            {directions}
+          </AppText>
+        )}
       </View>
     </Tappable>
   );
@@ -46,7 +56,6 @@ const styles = StyleSheet.create({
     maxWidth: '100%',
     flexDirection: 'row',
     alignItems: 'center',
-    gap: 10,
     padding: 6,
     paddingRight: SPACING.md,
     borderRadius: RADII.sheet,
@@ -62,6 +71,6 @@ const styles = StyleSheet.create({
     borderRadius: RADII.round,
     backgroundColor: COLORS.accent,
   },
-  text: { flexShrink: 1 },
+  text: { flexShrink: 1, marginLeft: 10 },
   title: { lineHeight: 20 },
 });

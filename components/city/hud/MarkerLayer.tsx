@@ -1,25 +1,44 @@
-import { useMemo } from 'react';
+import { Fragment, type RefObject, useEffect, useRef } from 'react';
+import { useSharedValue } from 'react-native-reanimated';
 
-import { SPACING } from '@/constants/theme';
-import { useScreenPadding } from '@/hooks/useScreenPadding';
 import type { Marker } from '@/lib/city/markers';
 
 import type { CityController } from '../city-controller';
-import { GOAL_ARROW_SIZE } from './GoalArrow';
-import { TrackedMarker } from './TrackedMarker';
+import type { Viewport } from '../view/camera';
+import { arePlacementsEqual, type MarkerPlacement, placeMarkers } from '../view/marker-placement';
+import { GoalArrow } from './GoalArrow';
+import { MarkerPin } from './MarkerPin';
 
-/** The height of the controls at the top, and of a message at the foot. Markers keep clear of both. */
-const HEADER_HEIGHT = 180;
-const FOOTER_HEIGHT = 96;
-const SIDE_INSET = GOAL_ARROW_SIZE / 2 + SPACING.md;
+interface MarkerLayerProps {
+  controller: CityController;
+  markers: Marker[];
+  headerHeightRef: RefObject<number>;
+  footerHeight: number;
+}
 
-export function MarkerLayer({ controller, markers }: { controller: CityController; markers: Marker[] }) {
-  const { paddingTop, paddingBottom } = useScreenPadding();
-  const insets = useMemo(
-    () => ({ top: paddingTop + HEADER_HEIGHT, bottom: paddingBottom + FOOTER_HEIGHT, side: SIDE_INSET }),
-    [paddingTop, paddingBottom],
-  );
-  return markers.map((marker) => (
-    <TrackedMarker key={marker.id} controller={controller} marker={marker} insets={insets} />
-  ));
+/** Every marker stays mounted, and is moved, shown and hidden through a shared value, so a walk needs no React commit. */
+export function MarkerLayer({ controller, markers, headerHeightRef, footerHeight }: MarkerLayerProps) {
+  const placements = useSharedValue<MarkerPlacement[]>([]);
+  const pinSizeByIdRef = useRef(new Map<string, Viewport>());
+
+  useEffect(() => {
+    let shownPlacements: MarkerPlacement[] | undefined;
+    return controller.subscribeToFrames((view) => {
+      const metrics = { headerHeight: headerHeightRef.current, footerHeight, pinSizeById: pinSizeByIdRef.current };
+      const nextPlacements = placeMarkers(markers, view, metrics);
+      if (shownPlacements && arePlacementsEqual(shownPlacements, nextPlacements)) return;
+      shownPlacements = nextPlacements;
+      placements.set(nextPlacements);
+    });
+  }, [controller, markers, headerHeightRef, footerHeight, placements]);
+
+  return markers.map((marker) => {
+    const props = { marker, placements, onPress: () => controller.handleMarkerPress(marker) };
+    return (
+      <Fragment key={marker.id}>
+        <MarkerPin {...props} onMeasure={(size) => pinSizeByIdRef.current.set(marker.id, size)} />
+        {marker.isGoal && <GoalArrow {...props} />}
+      </Fragment>
+    );
+  });
 }

@@ -1,13 +1,17 @@
-import { StyleSheet, View } from 'react-native';
+import { type LayoutChangeEvent, StyleSheet, View } from 'react-native';
+import Animated, { type SharedValue, useAnimatedStyle } from 'react-native-reanimated';
 
 import { AppText } from '@/components/ui/AppText';
-import { Icon, type IconName } from '@/components/ui/Icon';
+import { Icon } from '@/components/ui/Icon';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
-import type { RideVehicle } from '@/lib/city/districts';
-import type { Marker, MarkerAction } from '@/lib/city/markers';
+import type { Marker } from '@/lib/city/markers';
 
-export const VEHICLE_ICONS: Record<RideVehicle, IconName> = { taxi: 'car', bus: 'bus' };
+import type { Viewport } from '../view/camera';
+import type { MarkerPlacement } from '../view/marker-placement';
+import { getMarkerIcon } from './marker-icons';
+import { PlacedView } from './PlacedView';
+import { usePlacement } from './usePlacement';
 
 const PALETTES = {
   goal: { face: COLORS.accent, text: COLORS.primaryBorder },
@@ -16,35 +20,46 @@ const PALETTES = {
   closed: { face: COLORS.disabled, text: COLORS.textSecondary },
 } as const;
 
-export function getMarkerIcon(action: MarkerAction): IconName {
-  if (action.type === 'talk') return 'ellipsis-horizontal';
-  if (action.type === 'exit') return 'walk';
-  return action.offer.isOpen ? VEHICLE_ICONS[action.vehicle] : 'lock-closed';
-}
-
 function getPalette({ action, isGoal }: Marker) {
   if (isGoal) return PALETTES.goal;
   if (action.type === 'talk') return PALETTES.talk;
   return action.type === 'stop' && !action.offer.isOpen ? PALETTES.closed : PALETTES.travel;
 }
 
-/** A speech bubble over a character, or a named sign over an exit or stop. Its tip is at its bottom centre. */
-export function MarkerPin({ marker, onPress }: { marker: Marker; onPress(): void }) {
+interface MarkerPinProps {
+  marker: Marker;
+  placements: SharedValue<MarkerPlacement[]>;
+  onPress(): void;
+  onMeasure(size: Viewport): void;
+}
+
+/** A speech bubble over a character, or a named sign over an exit or stop. */
+export function MarkerPin({ marker, placements, onPress, onMeasure }: MarkerPinProps) {
   const { face, text } = getPalette(marker);
   const isTalk = marker.action.type === 'talk';
+  const placement = usePlacement(placements, marker.id, 'pin');
+  const tipStyle = useAnimatedStyle(() => ({
+    transform: [{ translateX: placement.get()?.tipOffset ?? 0 }, { rotate: '45deg' }],
+  }));
+  const handleLayout = ({ nativeEvent: { layout } }: LayoutChangeEvent) => {
+    // A hidden pin is laid out with no size.
+    if (layout.width > 0) onMeasure(layout);
+  };
   return (
-    <Tappable accessibilityLabel={marker.label} onPress={onPress} style={styles.pin}>
-      <View style={[styles.tail, styles.tailOutline]} />
-      <View style={[styles.bubble, { backgroundColor: face }, !isTalk && styles.sign]}>
-        <Icon name={getMarkerIcon(marker.action)} size={isTalk ? 26 : 16} color={text} />
-        {!isTalk && (
-          <AppText variant="captionBold" color={text} numberOfLines={1} maxFontSizeMultiplier={1.2}>
-            {marker.caption}
-          </AppText>
-        )}
-      </View>
-      <View style={[styles.tail, { backgroundColor: face }]} />
-    </Tappable>
+    <PlacedView placement={placement}>
+      <Tappable onLayout={handleLayout} accessibilityLabel={marker.label} onPress={onPress} style={styles.pin}>
+        <Animated.View style={[styles.tip, styles.tipOutline, tipStyle]} />
+        <View style={[styles.bubble, { backgroundColor: face }, !isTalk && styles.sign]}>
+          <Icon name={getMarkerIcon(marker.action)} size={isTalk ? 26 : 16} color={text} />
+          {!isTalk && (
+            <AppText variant="captionBold" color={text} numberOfLines={1} maxFontSizeMultiplier={1.2}>
+              {marker.caption}
+            </AppText>
+          )}
+        </View>
+        <Animated.View style={[styles.tip, { backgroundColor: face }, tipStyle]} />
+      </Tappable>
+    </PlacedView>
   );
 }
 
@@ -63,6 +78,6 @@ const styles = StyleSheet.create({
     ...SHADOWS.control,
   },
   sign: { minHeight: 32, paddingLeft: SPACING.sm, paddingRight: 10 },
-  tail: { position: 'absolute', bottom: 6, width: 10, height: 10, borderRadius: 1, transform: [{ rotate: '45deg' }] },
-  tailOutline: { bottom: 3, width: 16, height: 16, borderRadius: 3, backgroundColor: COLORS.surface },
+  tip: { position: 'absolute', bottom: 6, width: 10, height: 10, borderRadius: 1 },
+  tipOutline: { bottom: 3, width: 16, height: 16, borderRadius: 3, backgroundColor: COLORS.surface },
 });

@@ -6,6 +6,7 @@ import { AppText } from '@/components/ui/AppText';
 import { Avatar } from '@/components/ui/Avatar';
 import { CARD_STYLE } from '@/components/ui/Card';
 import { Chip } from '@/components/ui/Chip';
+import { Decoration } from '@/components/ui/Decoration';
 import { Entrance } from '@/components/ui/Entrance';
 import { Icon } from '@/components/ui/Icon';
 import { ReviewBadge } from '@/components/ui/ReviewBadge';
@@ -36,7 +37,9 @@ export function StreetTalkCard({ phrase, speaker, isNew, onClose }: StreetTalk &
     >
       <ScrollView contentContainerStyle={styles.content}>
         <Row gap={SPACING.gap} style={styles.top}>
-          <Avatar character={speaker} />
+          <Decoration>
+            <Avatar character={speaker} />
+          </Decoration>
           <View style={styles.text}>
             <AppText variant="overline" color={COLORS.primary}>
               {speaker?.displayName ?? 'Street talk'}
