@@ -30,6 +30,8 @@ import {
   type Svg,
 } from '@/art/svg';
 
+const RIVER = '#2FB1B0';
+
 export const drawSteamLines = (): Svg =>
   drawStroke('M-8,0q-4,-4 0,-8t0,-7M0,-2q-4,-4 0,-8t0,-8M8,0q-4,-4 0,-8t0,-7', PALETTE.cream, 1.8, 0.8);
 
@@ -132,7 +134,7 @@ export function drawBannerRaft(): Svg {
     drawStroke('M-5,-52H13', PALETTE.red, 2),
   );
   return stackLayers(
-    drawPath('M-61,-18H61Q59,-6 54,1Q0,7 -54,1Q-59,-6 -61,-18Z', '#2FB1B0'),
+    drawPath('M-61,-18H61Q59,-6 54,1Q0,7 -54,1Q-59,-6 -61,-18Z', RIVER),
     drawRepeated(4, (row) =>
       drawStroke(`M${-42 - row * 3},${row * 3.4 - 17}h88`, row % 2 ? PALETTE.straw : PALETTE.sand, 3.8),
     ),

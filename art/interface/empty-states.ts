@@ -44,6 +44,17 @@ import {
   drawSpeechBubble,
 } from './props';
 
+const SURF = '#E9FAF2';
+const HAMMOCK_SHADE = '#8A152F';
+const SUNSET_GULL = '#7F2430';
+const LENS_GLASS = '#F1FBF8';
+const RIDGE = '#8CC3CB';
+const RIDGE_SHADE = '#73B0C0';
+const HILL = '#56B264';
+const SUNSET_SKY_COLORS = ['#FFC99A', '#FFF1C7'];
+const SEA_COLORS = ['#5FCBC0', '#11909A'];
+const DAY_SKY_COLORS = ['#A8DFDA', '#FFF1C7'];
+
 const DISC_PATH = buildDiscPath(150, 150, 132);
 const PALM_COLORS = { backColor: PALETTE.leaf, trunkColor: PALETTE.wood };
 
@@ -75,11 +86,11 @@ export function drawEmptyPhrasebook(): Svg {
 
 function drawSunsetBeach(): Svg {
   return stackLayers(
-    drawGradientBox([0, 0, 300, 180], ['#FFC99A', '#FFF1C7']),
+    drawGradientBox([0, 0, 300, 180], SUNSET_SKY_COLORS),
     drawSun(150, 154, 37),
-    drawGradientBox([0, 164, 300, 80], ['#5FCBC0', '#11909A']),
+    drawGradientBox([0, 164, 300, 80], SEA_COLORS),
     drawSunGlitter(150, 169, 3),
-    drawPath('M0,231Q75,215 150,227T300,221V300H0Z', '#E9FAF2'),
+    drawPath('M0,231Q75,215 150,227T300,221V300H0Z', SURF),
     drawPath('M0,238Q75,222 150,234T300,228V300H0Z', PALETTE.sand),
     drawEllipse(150, 256, 56, 4.5, PALETTE.darkSand),
   );
@@ -96,7 +107,7 @@ function drawHammock(): Svg {
   return stackLayers(
     drawStroke('M-95,-26L-72,0M-95,-26L-74,8M95,-26L72,0M95,-26L74,8', PALETTE.cream, 1.8),
     drawStroke('M-100,-26h10M90,-26h10', PALETTE.cream, 3.4),
-    drawPath('M-74,-1Q0,20 74,-1Q0,54 -74,-1Z', '#8A152F'),
+    drawPath('M-74,-1Q0,20 74,-1Q0,54 -74,-1Z', HAMMOCK_SHADE),
     drawAt(strawHat, -30, 14, 0.95, 12),
     drawAt(drawFlashcard(PALETTE.orange), 20, 10, 0.82, -6),
     drawAt(drawCheckedFlashcard(), 35, 4, 0.88, 12),
@@ -110,7 +121,7 @@ export function drawEmptyPractice(): Svg {
     drawAt(drawPalm({ height: 168, lean: -14, frondLength: 52, ...PALM_COLORS }), 70, 246),
     drawAt(drawPalm({ height: 146, lean: 16, frondLength: 50, ...PALM_COLORS }), 230, 246),
     drawAt(drawHammock(), 150, 192, 0.885),
-    drawAtPoints('146,72,0.9 168,60,0.6', drawGull('#7F2430')),
+    drawAtPoints('146,72,0.9 168,60,0.6', drawGull(SUNSET_GULL)),
     drawAt(drawGrassTuft(PALETTE.midGreen, PALETTE.leaf), 68, 252, 0.8),
     drawAt(drawGrassTuft(PALETTE.midGreen, PALETTE.leaf), 236, 254, 0.9),
     drawAt(drawHibiscus(), 218, 256, 0.56, -20),
@@ -118,7 +129,7 @@ export function drawEmptyPractice(): Svg {
 }
 
 export function drawEmptySearch(): Svg {
-  const lensContent = drawCircle(0, 0, 20, '#F1FBF8') + drawText('?', 0, 9.5, 28, PALETTE.teal);
+  const lensContent = drawCircle(0, 0, 20, LENS_GLASS) + drawText('?', 0, 9.5, 28, PALETTE.teal);
   return stackLayers(
     drawHaloDisc(PALETTE.paleTeal),
     drawGroundLeaves(),
@@ -132,10 +143,10 @@ export function drawEmptySearch(): Svg {
 
 function drawCountryFork(): Svg {
   return stackLayers(
-    drawGradientBox([0, 0, 300, 190], ['#A8DFDA', '#FFF1C7']),
-    drawRidge('0,160 52,122 96,150 150,128 206,160 260,138 300,156', 220, '#8CC3CB', '#73B0C0'),
+    drawGradientBox([0, 0, 300, 190], DAY_SKY_COLORS),
+    drawRidge('0,160 52,122 96,150 150,128 206,160 260,138 300,156', 220, RIDGE, RIDGE_SHADE),
     drawHill('0,182 60,166 150,184 230,168 300,180', 300, PALETTE.lightLeaf),
-    drawHill('0,204 80,198 150,192 240,200 300,196', 300, '#56B264'),
+    drawHill('0,204 80,198 150,192 240,200 300,196', 300, HILL),
     drawPath('M112,290Q116,238 10,210V202Q112,214 150,250Q190,210 290,198V205Q186,234 192,290Z', PALETTE.sand),
   );
 }

@@ -15,12 +15,20 @@ import {
   drawSunburst,
   drawTaperedLine,
   PALETTE,
+  SKIN,
 } from '@/art/kit';
 import { drawCircle, drawPath, drawRect, drawStroke, stackLayers, type Svg } from '@/art/svg';
 
 const SKY_COLORS = ['#7FD0CB', '#ABE1D0', '#D9EBC8', '#FFE9A8', '#FFD98E', '#FFC877'];
 const SUN_HALO = '#FFF6D0';
 const TREE_GREEN = '#17774F';
+const RIDGE = '#6BB0BC';
+const RIDGE_SHADE = '#559BB0';
+const HILL = '#3C9690';
+const PAVEMENT = '#F1DDB4';
+const KERB = '#C9AF80';
+const ASPHALT = '#56676A';
+const SUN = '#FFC61F';
 
 function drawPedestrian(skinColor: string, topColor: string, trouserColor?: string): Svg {
   const hairColor = '#21140F';
@@ -40,10 +48,10 @@ function drawMountains(): Svg {
     drawRidge(
       '-10,176 44,149 74,163 140,124 168,142 193,132 252,166 280,158 318,172 363,150 400,168',
       220,
-      '#6BB0BC',
-      '#559BB0',
+      RIDGE,
+      RIDGE_SHADE,
     ),
-    drawHill('-10,188 40,176 100,180 160,171 250,182 330,176 400,186', 240, '#3C9690'),
+    drawHill('-10,188 40,176 100,180 160,171 250,182 330,176 400,186', 240, HILL),
     drawCanopy('-10,212 60,206 130,208 200,212 260,204 330,208 400,206', 13, TREE_GREEN, PALETTE.leaf, 3),
     drawRect(0, 212, 390, 60, TREE_GREEN),
   );
@@ -51,9 +59,9 @@ function drawMountains(): Svg {
 
 function drawRoad(): Svg {
   return stackLayers(
-    drawRect(0, 262, 390, 8, '#F1DDB4'),
-    drawRect(0, 269, 390, 3, '#C9AF80'),
-    drawRect(0, 271, 390, 29, '#56676A'),
+    drawRect(0, 262, 390, 8, PAVEMENT),
+    drawRect(0, 269, 390, 3, KERB),
+    drawRect(0, 271, 390, 29, ASPHALT),
     drawStroke('M4,284H390', PALETTE.cream, 1.6, 0.8, '14 14'),
   );
 }
@@ -62,7 +70,7 @@ export function drawHomeHero(): Svg {
   const palmColors = { backColor: PALETTE.midGreen, trunkColor: PALETTE.darkWood };
   return stackLayers(
     drawGradientBox([0, 0, 390, 300], SKY_COLORS),
-    drawSun(300, 148, 33, '#FFC61F', SUN_HALO),
+    drawSun(300, 148, 33, SUN, SUN_HALO),
     drawAtPoints('28,146,0.8 372,138,0.6', drawCloud(PALETTE.white, 0.75)),
     drawAtPoints('226,128,0.7 244,119,0.5', drawGull(PALETTE.green)),
     drawMountains(),
@@ -70,9 +78,9 @@ export function drawHomeHero(): Svg {
     drawRoad(),
     drawAt(drawPalm({ height: 104, lean: 12, frondLength: 42, ...palmColors }), 8, 266),
     drawAt(drawPalm({ height: 92, lean: -8, frondLength: 38, ...palmColors }), 380, 266),
-    drawAt(drawPedestrian('#7C4A2E', PALETTE.red), 127, 268, 0.72),
-    drawAt(drawPedestrian('#6A3F2A', PALETTE.yellow, PALETTE.navy), 212, 268, -0.76),
-    drawAt(drawPedestrian('#A5683E', PALETTE.white, PALETTE.green), 300, 268, -0.74),
+    drawAt(drawPedestrian(SKIN.dark, PALETTE.red), 127, 268, 0.72),
+    drawAt(drawPedestrian(SKIN.deep, PALETTE.yellow, PALETTE.navy), 212, 268, -0.76),
+    drawAt(drawPedestrian(SKIN.tan, PALETTE.white, PALETTE.green), 300, 268, -0.74),
   );
 }
 

@@ -15,6 +15,11 @@ import { COLORS } from '@/constants/theme';
 const PAGE_PATH = 'M-112,-120H106Q120,-120 120,-106V106Q120,120 106,120H-112Z';
 const PATTERN_COLOR = '#EFE3C4';
 const GUTTER_COLOR = '#8A6A20';
+const PAGE = '#F6EED8';
+const PAGE_SHADE = '#E6D8B2';
+const COVER_SHADE = '#03291A';
+const PAGE_EDGE = '#E3D5B0';
+const STITCHING = '#BFAE80';
 /** Divides the 390 units of the paper tile, so that the pattern repeats without a seam. */
 const WAVE_SPACING = 13;
 
@@ -51,13 +56,13 @@ function drawPage(fill: string, patternColor: string): Svg {
 
 /** The right page is centred on the origin. The left page is foreshortened, so that it ends at x -244. */
 export function drawOpenPassport(): Svg {
-  const leftPage = drawAt(drawPage('#F6EED8', '#E6D8B2'), -120, 0, -1);
+  const leftPage = drawAt(drawPage(PAGE, PAGE_SHADE), -120, 0, -1);
   return stackLayers(
-    drawRect(-242, -120, 378, 260, '#03291A', 20, 0.45),
+    drawRect(-242, -120, 378, 260, COVER_SHADE, 20, 0.45),
     drawRect(-244, -130, 378, 261, PALETTE.darkGreen, 20),
-    drawRect(-236, -116, 360, 241, '#E3D5B0', 14),
+    drawRect(-236, -116, 360, 241, PAGE_EDGE, 14),
     `<g transform="translate(-116 0) scale(0.5 1)">${drawAt(leftPage, 8, 0)}</g>`,
     drawAt(drawPage(COLORS.notePaper, PATTERN_COLOR), -4, 0),
-    drawStroke('M-116,-112V114', '#BFAE80', 1.2, 1, '6 5'),
+    drawStroke('M-116,-112V114', STITCHING, 1.2, 1, '6 5'),
   );
 }

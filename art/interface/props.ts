@@ -14,6 +14,8 @@ import {
   type Svg,
 } from '@/art/svg';
 
+const TURQUOISE_BOARD = '#17A5A8';
+
 /** 60 wide, centred on the origin, with its tail at the lower left. */
 export function drawSpeechBubble(fill: string, dotColor: string): Svg {
   return (
@@ -74,6 +76,6 @@ export function drawSignpost(): Svg {
     drawRect(-3.5, -84, 4.6, 84, PALETTE.wood, 2.3),
     drawBoard(PALETTE.red, -69, 1, -5),
     drawBoard(PALETTE.gold, -50, -1, -3),
-    drawBoard('#17A5A8', -31, 0.92, 5),
+    drawBoard(TURQUOISE_BOARD, -31, 0.92, 5),
   );
 }

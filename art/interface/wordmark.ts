@@ -1,6 +1,8 @@
 import { drawAt, PALETTE } from '@/art/kit';
 import { drawRepeated, drawText, type Svg } from '@/art/svg';
 
+const LETTERING = '#FFFBF0';
+
 /** 280 wide, centred on x 0, with its baseline at y 0. */
 export function drawWordmark(): Svg {
   const drawLayer = (offset: number, fill: string, strokeWidth: number) =>
@@ -14,5 +16,5 @@ export function drawWordmark(): Svg {
       `stroke="${fill}" stroke-width="${strokeWidth}" stroke-linejoin="round"`,
     );
   const extrusion = drawRepeated(6, (index) => drawLayer(5 - index, PALETTE.darkGreen, 6));
-  return drawAt(extrusion + drawLayer(2.2, PALETTE.gold, 0.5) + drawLayer(0, '#FFFBF0', 0), 0, 0, 1, -3);
+  return drawAt(extrusion + drawLayer(2.2, PALETTE.gold, 0.5) + drawLayer(0, LETTERING, 0), 0, 0, 1, -3);
 }

@@ -1,6 +1,8 @@
 import { darkenColor, drawAt, drawFoliage, mixColors } from '@/art/kit';
 import { applyOpacity, drawGradientPath, drawRect, stackLayers, type Svg } from '@/art/svg';
 
+const HEDGE_SHADE_TINT = '#06221E';
+
 export const PANEL_WIDTH = 390;
 export const PANEL_HEIGHT = 844;
 
@@ -36,7 +38,7 @@ export function drawLeafBorder(backLeaf: Svg, frontLeaf: Svg, shadeColor: string
 
 /** A planted bed that fills the panel from `top` at its edges downwards, to close off paving. */
 export function drawHedgeBorder(color: string, blossomColor?: string, top = 640): Svg {
-  const shadeColor = mixColors(color, '#06221E', 0.6);
+  const shadeColor = mixColors(color, HEDGE_SHADE_TINT, 0.6);
   return stackLayers(
     drawRect(0, top + 36, PANEL_WIDTH, PANEL_HEIGHT, darkenColor(color, 0.3)),
     drawAt(drawFoliage('195,44,1.2 100,40,1.2 290,40,1.2 4,22,1.15 388,20,1.15', color, blossomColor), 0, top),

@@ -4,6 +4,8 @@ import { darkenColor } from './color';
 import { drawTaperedLine } from './layout';
 
 const INK = '#21140F';
+const GOAT_HORN = '#6B5A48';
+const DOG_CHEST = '#FFF3DC';
 
 /** 46 tall, facing +x with its hooves on y 0. */
 export function drawGoat(coat = '#FFF3DC', patch = '#A5602E'): Svg {
@@ -18,7 +20,7 @@ export function drawGoat(coat = '#FFF3DC', patch = '#A5602E'): Svg {
       [0, -3],
       drawEllipse(-7, -27, 8, 7, patch),
     ),
-    drawStroke('M17,-42Q15,-49 10,-49', '#6B5A48', 1.8),
+    drawStroke('M17,-42Q15,-49 10,-49', GOAT_HORN, 1.8),
     drawTaperedLine('18,-39,8 26,-35,4.4', patch) +
       drawTaperedLine('15,-40,2 11,-36,3.4 9,-33,1.5', darkenColor(patch)),
     drawPath('M23,-33L24,-28L26,-33Z', coat) + drawCircle(20.5, -39.5, 0.9, INK),
@@ -34,7 +36,7 @@ export function drawDog(coat = '#C98A45'): Svg {
       coat,
       darkenColor(coat),
       [-2, -1],
-      drawEllipse(9, -19, 3.4, 7, '#FFF3DC'),
+      drawEllipse(9, -19, 3.4, 7, DOG_CHEST),
     ),
     drawTaperedLine('5,-30,10 11,-30.5,6.4 16,-31,4', coat),
     drawPath('M5,-35Q-3,-36 -1,-26Q4,-28 5,-35Z', darkenColor(coat, 0.4)),

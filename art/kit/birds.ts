@@ -2,6 +2,21 @@ import { drawCircle, drawPath, drawShadedPath, drawStroke, drawSymmetric, stackL
 
 import { darkenColor } from './color';
 import { drawAt, drawTaperedLine } from './layout';
+import { PALETTE } from './palette';
+
+const EGRET_LEG = '#3B3A36';
+const EGRET_SHADE = '#D5E0DC';
+const HEN_LEG = '#E9A53C';
+const EYE = '#21140F';
+const PIGEON_LEG = '#C8483C';
+const PIGEON_NECK = '#4C9C94';
+const PELICAN_WING_SHADE = '#4A3E42';
+const PELICAN_BODY = '#8C7B76';
+const PELICAN_BODY_SHADE = '#6A5A5A';
+const PELICAN_WING = '#A8978E';
+const PELICAN_POUCH = '#D9803C';
+const PELICAN_HEAD = '#FFF8E6';
+const PIGEON_PLUMAGE = '#9AA2C0';
 
 /** A distant bird in flight, 19 wide. */
 export const drawGull = (fill: string): Svg => drawPath('M-9,-2Q-4,-6 0,0Q4,-7 10,-4Q4,-3 0,3Q-4,-3 -9,-2Z', fill);
@@ -17,31 +32,33 @@ export function drawHummingbird(body = '#18A05E', dark = '#12261E', wing = '#0B5
     drawCircle(-9, -13, 7, body),
     drawPath('M-16,-14C-15,-23 -4,-23 3,-13L-4,-12Q-10,-16 -16,-14Z', dark),
     drawTaperedLine('-15,-13,2.6 -24,-13,1.8 -32,-11,0.6', bill),
-    drawCircle(-10.5, -13, 1.1, '#FFFFFF'),
+    drawCircle(-10.5, -13, 1.1, PALETTE.white),
   );
 }
 
 /** A standing egret, 50 tall, facing +x with its feet at the origin. */
 export function drawEgret(): Svg {
   return stackLayers(
-    drawStroke('M-2,-17L-3,-8L-2,0M1,-17L3,-9L2,0', '#3B3A36', 1),
-    drawPath('M-16,-14C-10,-28 2,-32 7,-26C9,-18 0,-14 -16,-14Z', '#FFFFFF'),
-    drawPath('M-16,-14Q-4,-17 2,-24Q2,-14 -16,-14Z', '#D5E0DC'),
-    drawTaperedLine('4,-25,6 8,-32,3.4 4,-41,2.8 6,-47,3.6 10,-47,3.4', '#FFFFFF'),
-    drawPath('M11,-48.5L21,-45.5L11,-45.5Z', '#F6B800'),
-    drawCircle(8.6, -47.6, 0.6, '#1D2B24'),
+    drawStroke('M-2,-17L-3,-8L-2,0M1,-17L3,-9L2,0', EGRET_LEG, 1),
+    drawPath('M-16,-14C-10,-28 2,-32 7,-26C9,-18 0,-14 -16,-14Z', PALETTE.white),
+    drawPath('M-16,-14Q-4,-17 2,-24Q2,-14 -16,-14Z', EGRET_SHADE),
+    drawTaperedLine('4,-25,6 8,-32,3.4 4,-41,2.8 6,-47,3.6 10,-47,3.4', PALETTE.white),
+    drawPath('M11,-48.5L21,-45.5L11,-45.5Z', PALETTE.gold),
+    drawCircle(8.6, -47.6, 0.6, PALETTE.ink),
   );
 }
 
 /** A pecking hen, 22 tall, facing +x with its feet on y 0. */
 export function drawHen(color = '#C4622D'): Svg {
   return stackLayers(
-    drawStroke('M-2,-6V0H0M2,-6L3,0H5', '#E9A53C', 1),
+    drawStroke('M-2,-6V0H0M2,-6L3,0H5', HEN_LEG, 1),
     drawPath('M-8,-12Q-17,-14 -14,-22Q-11,-19 -10,-23Q-6,-18 -3,-15Z', darkenColor(color, 0.5)),
-    drawCircle(7, -22, 1.7, '#E5405A') + drawCircle(9, -21.4, 1.4, '#E5405A') + drawCircle(10, -15.6, 1.2, '#E5405A'),
+    drawCircle(7, -22, 1.7, PALETTE.red) +
+      drawCircle(9, -21.4, 1.4, PALETTE.red) +
+      drawCircle(10, -15.6, 1.2, PALETTE.red),
     drawPath('M-10,-16Q-2,-12 3,-16Q5,-22 9,-21Q12,-19 10,-15C12,-2 -11,0 -10,-16Z', color),
     drawPath('M-6,-12Q0,-13 4,-11Q0,-4 -6,-12Z', darkenColor(color, 0.25)),
-    drawPath('M10.4,-19.4L14,-17.6L10.4,-16.6Z', '#F6B800') + drawCircle(8.4, -18.6, 0.6, '#21140F'),
+    drawPath('M10.4,-19.4L14,-17.6L10.4,-16.6Z', PALETTE.gold) + drawCircle(8.4, -18.6, 0.6, EYE),
   );
 }
 
@@ -51,19 +68,18 @@ export function drawDove(color = '#FFFFFF'): Svg {
     drawPath('M5,-1Q12,-12 6,-22Q0,-14 -3,0Z', darkenColor(color, 0.16)),
     drawPath('M-20,2L-8,1Q2,-4 8,-5Q13,-8 15,-3Q10,8 -7,6L-17,10Z', color),
     drawPath('M5,0Q4,-14 -16,-20Q-15,-15 -12,-13Q-13,-9 -9,-7Q-9,-2 -4,3Z', color),
-    drawPath('M14.4,-4.6L18,-3L14.6,-2Z', '#F58A3C') + drawCircle(12, -4, 0.7, '#21140F'),
+    drawPath('M14.4,-4.6L18,-3L14.6,-2Z', PALETTE.orange) + drawCircle(12, -4, 0.7, EYE),
   );
 }
 
 /** A standing pigeon, 20 tall, facing +x with its feet on y 0. */
 export function drawPigeon(): Svg {
-  const plumage = '#9AA2C0';
   return stackLayers(
-    drawStroke('M-1,-4V0H1M2,-4L3,0H5', '#C8483C', 0.8),
-    drawPath('M-15,-6L-4,-12Q1,-13 2,-17Q5,-21 8,-17Q8,-14 9,-11Q9,-3 0,-3Q-6,-3 -15,-6Z', plumage),
-    drawPath('M2,-14Q5,-12 8,-14L9,-11Q5,-9 0,-12Z', '#4C9C94'),
-    drawPath('M-12,-7Q-4,-13 3,-10Q2,-3 -12,-7Z', darkenColor(plumage, 0.3)),
-    drawPath('M8,-18L11,-16L8,-15.6Z', '#F58A3C') + drawCircle(6, -17.4, 0.6, '#21140F'),
+    drawStroke('M-1,-4V0H1M2,-4L3,0H5', PIGEON_LEG, 0.8),
+    drawPath('M-15,-6L-4,-12Q1,-13 2,-17Q5,-21 8,-17Q8,-14 9,-11Q9,-3 0,-3Q-6,-3 -15,-6Z', PIGEON_PLUMAGE),
+    drawPath('M2,-14Q5,-12 8,-14L9,-11Q5,-9 0,-12Z', PIGEON_NECK),
+    drawPath('M-12,-7Q-4,-13 3,-10Q2,-3 -12,-7Z', darkenColor(PIGEON_PLUMAGE, 0.3)),
+    drawPath('M8,-18L11,-16L8,-15.6Z', PALETTE.orange) + drawCircle(6, -17.4, 0.6, EYE),
   );
 }
 
@@ -71,12 +87,13 @@ export function drawPigeon(): Svg {
 export function drawGlidingPelican(): Svg {
   const wing = 'M10,-2C14,-14 8,-22 4,-26L-26,-44L-19,-35L-29,-38L-19,-29L-27,-30L-15,-22Q-12,-10 -14,0Z';
   return stackLayers(
-    drawAt(drawPath(wing, '#4A3E42'), 8, 0, 0.86, 28),
-    drawShadedPath('M-34,2L-22,-2Q0,-9 16,-4Q22,6 8,9Q-10,11 -24,6L-33,6Z', '#8C7B76', '#6A5A5A', [0, -3]),
-    drawShadedPath(wing, '#A8978E', '#4A3E42', [5, 1]),
-    drawPath('M22,-8L50,0Q32,5 20,-3Z', '#D9803C') + drawTaperedLine('22,-9,3.4 38,-4.5,2.4 51,-0.5,1.4', '#F6B800'),
-    drawTaperedLine('14,1,8 12,-6,6.4 17,-10,7 22,-9,5', '#FFF8E6'),
-    drawCircle(20, -10, 0.9, '#21140F'),
+    drawAt(drawPath(wing, PELICAN_WING_SHADE), 8, 0, 0.86, 28),
+    drawShadedPath('M-34,2L-22,-2Q0,-9 16,-4Q22,6 8,9Q-10,11 -24,6L-33,6Z', PELICAN_BODY, PELICAN_BODY_SHADE, [0, -3]),
+    drawShadedPath(wing, PELICAN_WING, PELICAN_WING_SHADE, [5, 1]),
+    drawPath('M22,-8L50,0Q32,5 20,-3Z', PELICAN_POUCH) +
+      drawTaperedLine('22,-9,3.4 38,-4.5,2.4 51,-0.5,1.4', PALETTE.gold),
+    drawTaperedLine('14,1,8 12,-6,6.4 17,-10,7 22,-9,5', PELICAN_HEAD),
+    drawCircle(20, -10, 0.9, EYE),
   );
 }
 

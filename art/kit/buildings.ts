@@ -4,6 +4,8 @@ import { darkenColor, lightenColor } from './color';
 import { buildBoxPath, drawAt, drawRow, drawScattered, type Box } from './layout';
 
 const TRIM_WHITE = '#FFF8E6';
+const CAST_SHADOW = '#2A1838';
+const COTTAGE_WINDOW = '#2C4A52';
 
 /** Returns the outline of a round-headed opening that fills `box`. */
 export function buildArchPath([x, y, width, height]: Box): string {
@@ -50,7 +52,7 @@ export function drawSashWindow(width: number, height: number, options: WindowOpt
     drawPath(outline, glassColor),
     applyClip(outline, reflection + drawStroke(glazingBars, trimColor, width * 0.045)),
     drawRect(-width * 0.68, height, width * 1.36, width * 0.14, trimColor),
-    drawRect(-width * 0.62, height + width * 0.14, width * 1.3, width * 0.1, '#2A1838', 0, 0.2),
+    drawRect(-width * 0.62, height + width * 0.14, width * 1.3, width * 0.1, CAST_SHADOW, 0, 0.2),
   );
 }
 
@@ -81,7 +83,7 @@ export function drawColumn(width: number, height: number, color = TRIM_WHITE): S
 export function drawCornice([x, y, width, height]: Box, color = TRIM_WHITE): Svg {
   const dentil = drawRect(0, 0, height * 0.3, height * 0.3, darkenColor(color, 0.25));
   return stackLayers(
-    drawRect(x + 2, y + height, width - 4, height * 0.45, '#2A1838', 0, 0.2),
+    drawRect(x + 2, y + height, width - 4, height * 0.45, CAST_SHADOW, 0, 0.2),
     drawRect(x + 1.5, y, width - 3, height, darkenColor(color, 0.05)),
     drawRect(x, y, width, height * 0.35, color),
     drawRow(dentil, x + 3, y + height * 0.38, Math.floor((width - 4) / (height * 0.7)), height * 0.7),
@@ -91,7 +93,7 @@ export function drawCornice([x, y, width, height]: Box, color = TRIM_WHITE): Svg
 /** A triangular gable with its base centred on the origin. */
 export function drawPediment(width: number, height: number, fill: string, trimColor = TRIM_WHITE): Svg {
   const outline = `M${-width / 2},0L0,${-height}L${width / 2},0Z`;
-  const shadow = applyClip(outline, drawAt(drawStroke(outline, '#2A1838', 4, 0.2), 0, 3));
+  const shadow = applyClip(outline, drawAt(drawStroke(outline, CAST_SHADOW, 4, 0.2), 0, 3));
   return drawPath(outline, fill) + shadow + drawStroke(outline, trimColor, 4);
 }
 
@@ -143,7 +145,7 @@ export function drawCottage(wallColor: string, roofColor: string): Svg {
   return stackLayers(
     drawRect(-18, -17, 36, 17, wallColor),
     drawRect(8, -17, 10, 17, darkenColor(wallColor)),
-    drawRow(drawRect(0, 0, 4.5, 6, '#2C4A52'), -15, -12, 3, 13),
+    drawRow(drawRect(0, 0, 4.5, 6, COTTAGE_WINDOW), -15, -12, 3, 13),
     drawRect(-8, -12, 4.5, 12, TRIM_WHITE),
     drawPath('M-22,-16L-11,-28H9L22,-16Z', roofColor),
     drawPath('M8,-16L9,-28L22,-16Z', darkenColor(roofColor)),

@@ -10,6 +10,7 @@ import { drawLeaf } from './leaves';
 import { drawCanopy } from './trees';
 
 const SUNLIT_GREEN = '#D8EC7A';
+const SHADED_GREEN = '#063D36';
 const CROWN_PATH =
   'M-44,12C-58,8 -54,-10 -41,-10C-44,-24 -28,-32 -19,-25C-14,-40 10,-40 15,-27C27,-34 42,-24 39,-11C54,-10 58,8 44,13C40,24 24,24 18,19C10,28 -8,28 -15,19C-24,26 -40,23 -44,12Z';
 
@@ -26,7 +27,7 @@ export function drawLeafMass(
   );
   const interior = stackLayers(
     drawAt(drawPath(CROWN_PATH, base), 3, 6, 1.04),
-    drawAt(drawPath(CROWN_PATH, mixColors(base, '#063D36', 0.2)), 14, 36, 1.05),
+    drawAt(drawPath(CROWN_PATH, mixColors(base, SHADED_GREEN, 0.2)), 14, 36, 1.05),
     drawAtPoints(seed % 2 ? '-27,-11,0.8 0,-21,0.9 24,-10,0.75' : '-34,-2,0.7 -10,-14,0.9 20,-16,0.75', leafFan),
   );
   const drawCluster = (color: string) =>
@@ -47,7 +48,12 @@ export function drawLeafMass(
 export function drawFoliage(pointList: PointList, color: string, blossomColor?: string): Svg {
   const massCount = parsePoints(pointList).length;
   return drawAtPoints(pointList, (index) =>
-    drawLeafMass(mixColors(color, '#063D36', 0.26 * (1 - (index + 1) / massCount)), undefined, blossomColor, index + 1),
+    drawLeafMass(
+      mixColors(color, SHADED_GREEN, 0.26 * (1 - (index + 1) / massCount)),
+      undefined,
+      blossomColor,
+      index + 1,
+    ),
   );
 }
 
@@ -69,7 +75,7 @@ export function drawForestedHill(skyline: PointList, baseY: number, color: strin
     const row = points.map(
       ([x, y]) => `${x + (index ? (random() - 0.5) * 16 : 0)},${y + index * crownRadius * (2.4 + random() * 0.8)}`,
     );
-    const rowColor = mixColors(color, '#063D36', index * 0.06);
+    const rowColor = mixColors(color, SHADED_GREEN, index * 0.06);
     const canopy =
       drawPath(buildHillPath(row.join(' '), baseY), rowColor) +
       drawCanopy(

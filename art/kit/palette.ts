@@ -1,4 +1,4 @@
-/** Colours of the interface artwork, the app icon and the objects that they share with other groups. */
+/** Colours that the interface artwork, the app icon, the kit and the journey panels share. */
 export const PALETTE = {
   white: '#FFFFFF',
   cream: '#FFF8E8',

@@ -4,6 +4,7 @@ import { buildArchPath } from './buildings';
 import { darkenColor } from './color';
 import { drawAt, drawAtPoints, type Box } from './layout';
 import { drawSpeaker } from './music';
+import { PALETTE } from './palette';
 
 const TRIM = '#FFF8E8';
 const STONE = '#EAD8B5';
@@ -14,6 +15,11 @@ const GOLD = '#F6B800';
 const GLASS = '#22597D';
 const LAMPLIGHT = '#FFD98E';
 const ROOF_RED = '#A8343A';
+const PATTY_SHOP_INTERIOR = '#5B2A1A';
+const SPIRE_RED = '#C8483F';
+const SIGN_YELLOW = '#FFD23F';
+const RECORD_SHOP_DOOR = '#5E1730';
+const VERANDA_DOOR = '#8A5410';
 
 const drawArchedOpening = (box: Box, fill: string): Svg => drawPath(buildArchPath(box), fill);
 
@@ -38,15 +44,15 @@ function drawWall(width: number, height: number, color: string): Svg {
 
 function drawPattyShop(): Svg {
   return stackLayers(
-    drawWall(66, 62, '#F58A3C'),
+    drawWall(66, 62, PALETTE.orange),
     drawPath('M-4,-61L10,-76H56L70,-61Z', ROOF_RED),
     drawRepeated(9, (index) =>
       drawStroke(`M${12 + index * 5.25},-75L${2 + index * 7.75},-62`, darkenColor(ROOF_RED), 0.8),
     ),
     drawShutterRow(8, -56, GREEN),
     drawRect(4, -39, 56, 12, TRIM, 1.5),
-    drawText('PATTIES', 32, -29.5, 10, '#BE2343'),
-    drawPath('M6,-22H36V-7H6ZM42,-22H55V0H42Z', '#5B2A1A'),
+    drawText('PATTIES', 32, -29.5, 10, PALETTE.darkRed),
+    drawPath('M6,-22H36V-7H6ZM42,-22H55V0H42Z', PATTY_SHOP_INTERIOR),
     drawAtPoints('12,-9 21,-9 30,-9', drawPath('M-3.6,0a3.6,4 0 0 1 7.2,0Z', GOLD)),
     drawRect(4, -9, 34, 2.4, TRIM, 1),
     drawStripedAwning(2, -26, 10, GREEN),
@@ -57,11 +63,11 @@ function drawChurchTower(): Svg {
   return stackLayers(
     drawRect(0, -88, 28, 88, TRIM),
     drawRect(21, -88, 7, 88, STONE),
-    drawPath('M-2,-88L14,-106L30,-88Z', '#C8483F'),
+    drawPath('M-2,-88L14,-106L30,-88Z', SPIRE_RED),
     drawPath('M14,-106L30,-88H19Z', ROOF_RED),
     drawPath('M-2,-89h32v3h-32ZM-1,-62h30v2.5h-30Z', STONE),
     drawCircle(12, -74, 7.5, GREEN),
-    drawCircle(12, -74, 6, '#FFFFFF'),
+    drawCircle(12, -74, 6, PALETTE.white),
     drawStroke('M12,-78V-74L15,-72', INK, 1.1),
     drawArchedOpening([7.5, -54, 9, 18], GLASS),
     drawArchedOpening([5.5, -23, 13, 23], darkenColor(ROOF_RED)),
@@ -99,8 +105,8 @@ function drawRecordShop(): Svg {
     drawPath('M12,-57V-64H26V-69H48V-64H62V-57Z', wallColor),
     drawWall(74, 58, wallColor),
     drawRect(5, -56, 60, 19, INK, 2),
-    drawText('Records', 35, -42.5, 13, '#FFD23F', 'Shrikhand'),
-    drawRect(7, -26, 14, 26, '#5E1730'),
+    drawText('Records', 35, -42.5, 13, SIGN_YELLOW, 'Shrikhand'),
+    drawRect(7, -26, 14, 26, RECORD_SHOP_DOOR),
     drawStripedAwning(2, -33, 11, GOLD),
     drawAtPoints('28,-15 45,-15', drawSpeaker([0, 0, 16, 15])),
     drawAtPoints('29,-26 39.5,-26 50,-26', drawSpeaker([0, 0, 10, 10.5])),
@@ -109,7 +115,7 @@ function drawRecordShop(): Svg {
 
 function drawVerandaHouse(): Svg {
   return stackLayers(
-    drawWall(62, 54, '#FFD04A'),
+    drawWall(62, 54, PALETTE.yellow),
     drawPath('M-5,-53L31,-78L67,-53Z', TEAL),
     drawPath('M8,-54L31,-70L54,-54Z', TRIM),
     drawCircle(31, -60, 3, TEAL),
@@ -118,7 +124,7 @@ function drawVerandaHouse(): Svg {
     drawRepeated(14, (index) => drawRect(index * 4.6, -36, 1.2, 8, TRIM)),
     drawAtPoints(
       '5,0 23,0 41,0',
-      drawArchedOpening([0, -21, 13, 21], '#8A5410') + drawCircle(6.5, -15, 1.6, LAMPLIGHT),
+      drawArchedOpening([0, -21, 13, 21], VERANDA_DOOR) + drawCircle(6.5, -15, 1.6, LAMPLIGHT),
     ),
   );
 }

@@ -16,7 +16,7 @@ const WAIST_Y = 300;
 const getLeanAngle = ({ head }: CharacterDesign) => -head.tilt * 0.3;
 
 /** Converts a point from figure coordinates to canvas coordinates. */
-export function toCanvasPoint(character: CharacterDesign, [x, y]: Point): Point {
+export function convertToCanvasPoint(character: CharacterDesign, [x, y]: Point): Point {
   const radians = (getLeanAngle(character) * Math.PI) / 180;
   const leanedX = x * Math.cos(radians) - (y - WAIST_Y) * Math.sin(radians);
   const leanedY = x * Math.sin(radians) + (y - WAIST_Y) * Math.cos(radians) + WAIST_Y;
@@ -28,7 +28,7 @@ export function toCanvasPoint(character: CharacterDesign, [x, y]: Point): Point 
 
 /** Converts `content` from figure coordinates to canvas coordinates. */
 export function applyCanvasTransform(content: Svg, character: CharacterDesign): Svg {
-  const [x, y] = toCanvasPoint(character, [0, 0]);
+  const [x, y] = convertToCanvasPoint(character, [0, 0]);
   return applyTransform(content, { x, y, scale: FIGURE_SCALE, angle: getLeanAngle(character) });
 }
 
@@ -56,7 +56,7 @@ export function drawGesture(character: CharacterDesign, gesture: Gesture): Svg {
 }
 
 export function getGesturePivot(character: CharacterDesign, gesture: Gesture): Point {
-  return toCanvasPoint(character, getElbow(character.build, getArmPoseName(character, gesture)));
+  return convertToCanvasPoint(character, getElbow(character.build, getArmPoseName(character, gesture)));
 }
 
 /** Draws a whole character on the 400x440 canvas. The torso continues below the canvas, unclipped, to about y = 480. */

@@ -5,7 +5,7 @@ import { applyTransform, drawRect, roundCoordinate, type Svg } from '@/art/svg';
 import { PORTRAIT_CANVAS } from '@/components/portrait/portrait-canvas';
 import { EXPRESSIONS, GESTURES, portraitSchema, type PortraitLayer, type PortraitLayers } from '@/lib/content/schema';
 
-import { drawBody, drawCharacter, drawGesture, getGesturePivot, toCanvasPoint } from './draw-character';
+import { drawBody, drawCharacter, drawGesture, getGesturePivot, convertToCanvasPoint } from './draw-character';
 import { getFacePose, isSmiling, SPEAKING_MOUTHS, type FacePose } from './face/expressions';
 import { maskPatch, type PatchRegion } from './patch-masks';
 import type { CharacterDesign } from './types';
@@ -26,13 +26,13 @@ async function writeLayer(asset: string, content: Svg): Promise<PortraitLayer> {
     .toBuffer({ resolveWithObject: true });
   const { width, height, channels, trimOffsetLeft = 0, trimOffsetTop = 0 } = info;
   await writePackImage(asset, sharp(data, { raw: { width, height, channels } }), LAYER_QUALITY);
-  const toCanvasUnits = (pixels: number) => roundCoordinate(Math.abs(pixels) / LAYER_SCALE);
+  const convertToCanvasUnits = (pixels: number) => roundCoordinate(Math.abs(pixels) / LAYER_SCALE);
   return {
     asset,
-    x: toCanvasUnits(trimOffsetLeft),
-    y: toCanvasUnits(trimOffsetTop),
-    width: toCanvasUnits(width),
-    height: toCanvasUnits(height),
+    x: convertToCanvasUnits(trimOffsetLeft),
+    y: convertToCanvasUnits(trimOffsetTop),
+    width: convertToCanvasUnits(width),
+    height: convertToCanvasUnits(height),
   };
 }
 
@@ -79,7 +79,7 @@ export async function writeLayers(character: CharacterDesign): Promise<PortraitL
 }
 
 export async function writeAvatar(character: CharacterDesign): Promise<void> {
-  const [centerX, centerY] = toCanvasPoint(character, [character.head.turn * 0.6, 18]);
+  const [centerX, centerY] = convertToCanvasPoint(character, [character.head.turn * 0.6, 18]);
   const content =
     drawRect(0, 0, AVATAR_SIZE, AVATAR_SIZE, character.tint) +
     applyTransform(drawCharacter(character, 'happy'), { x: AVATAR_SIZE / 2 - centerX, y: AVATAR_SIZE / 2 - centerY });

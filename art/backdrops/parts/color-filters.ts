@@ -5,6 +5,9 @@ import type { Svg } from '@/art/svg';
 
 import { INDIGO, INK, WHITE } from '../palette';
 
+const DUSK_TINT = '#E4AED2';
+const LAMP_TINT = '#FFE0CC';
+
 /** Replaces each colour of `content`. Element IDs get a suffix, so that a recoloured gradient keeps a unique ID. */
 export function mapColors(content: Svg, transformColor: (color: string) => string): Svg {
   const idSuffix = transformColor(WHITE).slice(1) + transformColor(INK).slice(1);
@@ -23,6 +26,6 @@ function applyLight(content: Svg, lightColor: string, ambientRatio: number): Svg
   );
 }
 
-export const applyDuskLight = (content: Svg): Svg => applyLight(content, '#E4AED2', 0.32);
+export const applyDuskLight = (content: Svg): Svg => applyLight(content, DUSK_TINT, 0.32);
 
-export const applyLampLight = (content: Svg): Svg => applyLight(content, '#FFE0CC', 0.08);
+export const applyLampLight = (content: Svg): Svg => applyLight(content, LAMP_TINT, 0.08);

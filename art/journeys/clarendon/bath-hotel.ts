@@ -25,6 +25,7 @@ import {
   drawRow,
   drawSashWindow,
   drawSteps,
+  PALETTE,
   POSES,
   SKIN,
 } from '@/art/kit';
@@ -49,6 +50,30 @@ const SCRUB_GREEN = '#5A9A48';
 const ROOF_RED = '#D8483C';
 const WEATHERBOARD = '#BFE4D4';
 const SHUTTER_GREEN = '#14786A';
+const STRATA = '#B48C78';
+const HANGING_ROOT = '#6A7A3E';
+const GULL = '#4A6A80';
+const FAR_HILL = '#A4CCB4';
+const CLIFFTOP_TREE = '#3C8A52';
+const CLIFFTOP_TREE_LIGHT = '#8CBC5C';
+const CLIFF_HAZE = '#A87C74';
+const SCRUB_LIGHT = '#9CC860';
+const VERANDAH_SHADOW = '#1A3A48';
+const TRIM_SHADE = '#C9D0CC';
+const YELLOW_TOWEL = '#FFD058';
+const CORAL_TOWEL = '#F58A6C';
+const BAG_HANDLE = '#7A5230';
+const BAG_STRAW = '#E3B955';
+const GARDEN_TREE = '#2E8F58';
+const DRIVEWAY = '#F8E2B8';
+const GRAVEL = '#E8CC9C';
+const SHRUB = '#1F8450';
+const GRASS_LIGHT = '#9CC85C';
+const BOUGAINVILLEA = '#F0508C';
+const HEDGE = '#17704A';
+const SKY_COLORS = ['#8ED0EC', '#B8E6F0', '#FFF4D4'];
+const LAWN_COLORS = ['#9CC85C', '#3C9456'];
+const PALM_COLORS = { backColor: '#2E8F58', trunkColor: '#6B4A30' };
 const CLIFF_PATH = 'M-5,168L70,160L132,186L176,182L232,226L270,236L300,290L336,312L362,390L395,420V540H-5Z';
 
 function drawCliff(): Svg {
@@ -58,22 +83,26 @@ function drawCliff(): Svg {
   );
   const strata = drawStroke(
     'M0,236l50,-5l22,6M118,262l40,-4l30,8M24,296l44,-4M130,306l44,3M226,280l36,6M136,222l26,-2M290,330l34,8',
-    '#B48C78',
+    STRATA,
     1.6,
   );
-  const roots = drawStroke('M52,176q-4,30 2,56M60,176q4,20 0,36M200,214q-3,26 3,48M150,196q3,16 -1,34', '#6A7A3E', 1.2);
+  const roots = drawStroke(
+    'M52,176q-4,30 2,56M60,176q4,20 0,36M200,214q-3,26 3,48M150,196q3,16 -1,34',
+    HANGING_ROOT,
+    1.2,
+  );
   return stackLayers(
-    drawGradientBox([0, 0, 390, 460], ['#8ED0EC', '#B8E6F0', '#FFF4D4']),
-    drawAtPoints('336,214,1.2 250,140,0.7', drawCloud('#FFFFFF', 0.95)),
-    drawAtPoints('318,256,0.9 342,268,0.6', drawGull('#4A6A80')),
-    drawHill('280,390 340,356 400,350', 500, '#A4CCB4'),
-    drawAtPoints('112,180,0.9 134,186,0.66', drawPalm({ height: 52, lean: 5, color: '#3C8A52' })),
-    drawCanopy('-10,152 40,148 90,158 140,176 190,186', 15, '#3C8A52', '#8CBC5C', 3),
+    drawGradientBox([0, 0, 390, 460], SKY_COLORS),
+    drawAtPoints('336,214,1.2 250,140,0.7', drawCloud(PALETTE.white, 0.95)),
+    drawAtPoints('318,256,0.9 342,268,0.6', drawGull(GULL)),
+    drawHill('280,390 340,356 400,350', 500, FAR_HILL),
+    drawAtPoints('112,180,0.9 134,186,0.66', drawPalm({ height: 52, lean: 5, color: CLIFFTOP_TREE })),
+    drawCanopy('-10,152 40,148 90,158 140,176 190,186', 15, CLIFFTOP_TREE, CLIFFTOP_TREE_LIGHT, 3),
     drawPath(CLIFF_PATH, LIMESTONE) +
-      applyClip(CLIFF_PATH, facets + strata + drawHaze([0, 260, 390, 180], '#A87C74', 0.5)) +
+      applyClip(CLIFF_PATH, facets + strata + drawHaze([0, 260, 390, 180], CLIFF_HAZE, 0.5)) +
       roots,
-    drawCanopy('-10,166 30,164 70,166 110,180 150,186 186,194 210,210', 11, SCRUB_GREEN, '#9CC860', 5),
-    drawCanopy('282,262 300,290 336,312 360,370', 11, SCRUB_GREEN, '#9CC860', 7),
+    drawCanopy('-10,166 30,164 70,166 110,180 150,186 186,194 210,210', 11, SCRUB_GREEN, SCRUB_LIGHT, 5),
+    drawCanopy('282,262 300,290 336,312 360,370', 11, SCRUB_GREEN, SCRUB_LIGHT, 7),
     drawFoliage('92,250,0.34 8,282,0.5 40,300,0.4 186,272,0.3', SCRUB_GREEN),
     drawAt(drawGoat(), 250, 232, 0.6),
   );
@@ -86,8 +115,8 @@ function drawVerandah(floorY: number): Svg {
     drawLouvres([34, floorY - 64, 300, 64], WEATHERBOARD, 5),
     drawRow(door, 54, floorY - 46, 6, 52),
     drawGradientPath(buildBoxPath([34, floorY - 64, 300, 34]), [
-      [0, '#1A3A48', 0.5],
-      [1, '#1A3A48', 0],
+      [0, VERANDAH_SHADOW, 0.5],
+      [1, VERANDAH_SHADOW, 0],
     ]),
     drawRow(drawRect(-2, -64, 4, 64, LINEN_WHITE) + brackets, 28, floorY, 7, 52),
     drawFretwork(26, floorY - 64, 316, LINEN_WHITE),
@@ -112,8 +141,8 @@ function drawHotel(): Svg {
   return stackLayers(
     drawVerandah(430) + drawAt(guest, 262, 430, -0.5) + drawLatticeRail(28, 430, 6),
     drawVerandah(502) + drawLatticeRail(28, 502, 2) + drawLatticeRail(236, 502, 2),
-    drawRect(22, 430, 324, 9, LINEN_WHITE) + drawRect(22, 436, 324, 2, '#C9D0CC'),
-    drawAt(drawTowel('#FFD058'), 58, 412) + drawAt(drawTowel('#F58A6C'), 88, 412),
+    drawRect(22, 430, 324, 9, LINEN_WHITE) + drawRect(22, 436, 324, 2, TRIM_SHADE),
+    drawAt(drawTowel(YELLOW_TOWEL), 58, 412) + drawAt(drawTowel(CORAL_TOWEL), 88, 412),
     drawHipRoof([12, 326, 344, 40], ROOF_RED, 54),
     drawAt(
       drawPediment(116, 46, LINEN_WHITE, darkenColor(ROOF_RED)) +
@@ -129,7 +158,7 @@ function drawHotel(): Svg {
 }
 
 function drawArrival(): Svg {
-  const bag = drawStroke('M-18,-36q4,-12 8,0', '#7A5230', 1.2) + drawPath('M-24,-37H-4L-6,-21H-22Z', '#E3B955');
+  const bag = drawStroke('M-18,-36q4,-12 8,0', BAG_HANDLE, 1.2) + drawPath('M-24,-37H-4L-6,-21H-22Z', BAG_STRAW);
   const visitor = drawFigure({
     skin: SKIN.dark,
     build: 'full',
@@ -146,22 +175,24 @@ function drawArrival(): Svg {
   return drawAt(drawFigure(OMAR), 128, 614, 1.56) + drawAt(visitor, 250, 616, -1.48);
 }
 
+function drawDriveway(): Svg {
+  return stackLayers(
+    drawGradientBox([0, 496, 390, 348], LAWN_COLORS),
+    drawPath('M124,506H244Q330,560 390,680V720H0V680Q50,560 124,506Z', DRIVEWAY),
+    drawPebbles([110, 530, 170, 120], 26, GRAVEL),
+    drawAtPoints('22,580,0.7 56,556,0.5 330,562,0.5 368,596,0.7', drawGrassTuft(SHRUB, GRASS_LIGHT)),
+  );
+}
+
 export function drawBathHotelPanel(): Svg {
   return stackLayers(
     drawCliff(),
-    drawFoliage('8,372,0.7 380,384,0.8 4,424,0.8 376,430,0.9 370,476,0.9 0,474,0.8', '#2E8F58'),
-    drawGradientBox([0, 496, 390, 348], ['#9CC85C', '#3C9456']),
-    drawPath('M124,506H244Q330,560 390,680V720H0V680Q50,560 124,506Z', '#F8E2B8'),
-    drawPebbles([110, 530, 170, 120], 26, '#E8CC9C'),
-    drawAtPoints('22,580,0.7 56,556,0.5 330,562,0.5 368,596,0.7', drawGrassTuft('#1F8450', '#9CC85C')),
+    drawFoliage('8,372,0.7 380,384,0.8 4,424,0.8 376,430,0.9 370,476,0.9 0,474,0.8', GARDEN_TREE),
+    drawDriveway(),
     drawAt(drawHotel(), 0, -22),
-    drawAt(
-      drawPalm({ height: 220, lean: -12, backColor: '#2E8F58', trunkColor: '#6B4A30', frondLength: 54 }),
-      384,
-      560,
-    ),
-    drawFoliage('84,510,0.55 30,518,0.66 290,512,0.58 350,524,0.75 382,556,0.7', '#1F8450', '#F0508C'),
+    drawAt(drawPalm({ ...PALM_COLORS, height: 220, lean: -12, frondLength: 54 }), 384, 560),
+    drawFoliage('84,510,0.55 30,518,0.66 290,512,0.58 350,524,0.75 382,556,0.7', SHRUB, BOUGAINVILLEA),
     drawArrival(),
-    drawHedgeBorder('#17704A'),
+    drawHedgeBorder(HEDGE),
   );
 }

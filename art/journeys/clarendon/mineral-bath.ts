@@ -18,6 +18,7 @@ import {
   drawSashWindow,
   drawScattered,
   HAIR,
+  PALETTE,
   SKIN,
 } from '@/art/kit';
 import {
@@ -30,6 +31,7 @@ import {
   drawRepeated,
   drawStroke,
   stackLayers,
+  type GradientStop,
   type Svg,
 } from '@/art/svg';
 
@@ -43,6 +45,40 @@ const GROUT = '#BCD8D0';
 const ROCK = '#C4A688';
 const SPRING_WATER = '#E4FCF8';
 const BRASS = '#E9B040';
+const CLOCK_SECTOR = '#A4ECDC';
+const CLOCK_HANDS = '#23447E';
+const FERN_LIGHT = '#3FA35B';
+const FERN_DARK = '#17774F';
+const ARCH_SHADE = '#D9A884';
+const ARCH_TRIM = '#FFF3DC';
+const GROTTO_WALL = '#5A4044';
+const GROTTO_SHADOW = '#2A1838';
+const CREVICE = '#33242E';
+const FLOOR_TILE = '#8CCCD0';
+const FLOOR = '#E9F4EA';
+const SPRING_STREAK = '#8ADCDC';
+const SPRING_FOAM = '#D2F4F0';
+const SUNBEAM = '#FFFBE0';
+const HANGING_CORD = '#8A5230';
+const TERRACOTTA = '#C8684A';
+const POTTED_PLANT = '#2E8F58';
+const BORDER_LEAF = '#0F6C56';
+const BORDER_LEAF_SHADE = '#08473D';
+const BORDER_LEAF_LIGHT = '#1F9468';
+const BOTTOM_SHADE = '#0C4450';
+const WALL_COLORS = ['#FFF0D4', '#FBD8B4', '#F4BC98'];
+const WINDOW_COLORS = { glassColor: '#A8E4E0', trimColor: LINEN_WHITE, shutterColor: '#14786A' };
+const POOL_STOPS: readonly GradientStop[] = [
+  [0, '#A4ECDC'],
+  [0.5, '#3CC4C4'],
+  [1, '#1498B0'],
+];
+const SPRING_STOPS: readonly GradientStop[] = [
+  [0, '#8ADCDC'],
+  [0.3, SPRING_WATER, 0.95],
+  [1, '#FFFFFF', 0.9],
+];
+const HANGING_PLANT_COLORS = ['#17774F', '#3FA35B'];
 const GROTTO_PATH = buildArchPath([62, 214, 196, 262]);
 const POOL_PATH = 'M56,470H262L288,590H10Z';
 
@@ -51,9 +87,9 @@ function drawWallClock(): Svg {
   return (
     drawCircle(0, 0, 23, BRASS) +
     drawCircle(0, 0, 20, LINEN_WHITE) +
-    drawPath('M0,0V-20A20,20 0 0 1 20,0Z', '#A4ECDC') +
+    drawPath('M0,0V-20A20,20 0 0 1 20,0Z', CLOCK_SECTOR) +
     ticks +
-    drawStroke('M-7,-6L0,0H13', '#23447E', 1.8)
+    drawStroke('M-7,-6L0,0H13', CLOCK_HANDS, 1.8)
   );
 }
 
@@ -64,20 +100,11 @@ function drawTiledWall(): Svg {
     drawPath('M9.7,2L17.5,9.7L9.7,17.5L2,9.7Z', TILE_WHITE) +
     drawCircle(9.7, 9.7, 2.6, BRASS);
   return stackLayers(
-    drawGradientBox([0, 0, 390, 320], ['#FFF0D4', '#FBD8B4', '#F4BC98']),
+    drawGradientBox([0, 0, 390, 320], WALL_COLORS),
     drawRect(0, 320, 390, 150, TILE_WHITE) + drawStroke(grid, GROUT, 1),
     drawRow(borderTile, 0, 304, 20, 19.5),
     drawAt(drawWallClock(), 196, 166),
-    drawAt(
-      drawSashWindow(56, 92, {
-        isArched: true,
-        glassColor: '#A8E4E0',
-        trimColor: LINEN_WHITE,
-        shutterColor: '#14786A',
-      }),
-      330,
-      172,
-    ),
+    drawAt(drawSashWindow(56, 92, { ...WINDOW_COLORS, isArched: true }), 330, 172),
   );
 }
 
@@ -89,7 +116,7 @@ function drawGrotto(): Svg {
   const fern = [-160, -120, -70, -24]
     .map((angle, index) =>
       drawAt(
-        drawPinnateLeaf(48, index % 2 ? '#3FA35B' : '#17774F'),
+        drawPinnateLeaf(48, index % 2 ? FERN_LIGHT : FERN_DARK),
         0,
         0,
         angle < -90 ? -1 : 1,
@@ -98,18 +125,18 @@ function drawGrotto(): Svg {
     )
     .join('');
   return stackLayers(
-    drawStroke(GROTTO_PATH, '#D9A884', 26) + drawStroke(GROTTO_PATH, '#FFF3DC', 20),
+    drawStroke(GROTTO_PATH, ARCH_SHADE, 26) + drawStroke(GROTTO_PATH, ARCH_TRIM, 20),
     applyClip(
       GROTTO_PATH,
-      drawRect(60, 210, 200, 270, '#5A4044') +
+      drawRect(60, 210, 200, 270, GROTTO_WALL) +
         rocks +
         drawGradientPath('M60,210H260V330H60Z', [
-          [0, '#2A1838', 0.5],
-          [1, '#2A1838', 0],
+          [0, GROTTO_SHADOW, 0.5],
+          [1, GROTTO_SHADOW, 0],
         ]),
     ),
-    drawPath('M114,338L122,322L146,318L164,328L162,340Z', '#33242E'),
-    drawAtPoints('94,392,0.7 208,316,0.8 226,440,0.62', drawEllipse(0, 2, 14, 5, '#33242E') + fern),
+    drawPath('M114,338L122,322L146,318L164,328L162,340Z', CREVICE),
+    drawAtPoints('94,392,0.7 208,316,0.8 226,440,0.62', drawEllipse(0, 2, 14, 5, CREVICE) + fern),
   );
 }
 
@@ -122,7 +149,7 @@ function drawPool(): Svg {
         index * 52 + 13 + (rowIndex % 2) * 26,
         depth * 0.888,
         depth,
-        '#8CCCD0',
+        FLOOR_TILE,
       ),
     ),
   );
@@ -130,13 +157,9 @@ function drawPool(): Svg {
     drawStroke(`M-14,0q7,-4 14,0t${10 + random() * 8},0`, SPRING_WATER, 1.3, 0.55),
   );
   return stackLayers(
-    drawRect(0, 470, 390, 374, '#E9F4EA') + floorTiles.join(''),
+    drawRect(0, 470, 390, 374, FLOOR) + floorTiles.join(''),
     drawStroke(POOL_PATH, TILE_BLUE, 22) + drawStroke(POOL_PATH, LINEN_WHITE, 15),
-    drawGradientPath(POOL_PATH, [
-      [0, '#A4ECDC'],
-      [0.5, '#3CC4C4'],
-      [1, '#1498B0'],
-    ]),
+    drawGradientPath(POOL_PATH, POOL_STOPS),
     applyClip(
       POOL_PATH,
       drawRect(0, 470, 300, 16, TILE_BLUE) + drawRow(drawRect(0, 0, 1, 16, GROUT), 52, 470, 16, 14) + caustics,
@@ -146,15 +169,11 @@ function drawPool(): Svg {
 
 function drawSpring(): Svg {
   return stackLayers(
-    drawGradientPath('M124,334Q140,328 156,334C160,380 152,440 152,510H106C108,440 112,370 124,334Z', [
-      [0, '#8ADCDC'],
-      [0.3, SPRING_WATER, 0.95],
-      [1, '#FFFFFF', 0.9],
-    ]),
-    drawStroke('M130,346Q120,400 119,450M146,352V410M134,404L130,490M145,440L144,494', '#8ADCDC', 2),
+    drawGradientPath('M124,334Q140,328 156,334C160,380 152,440 152,510H106C108,440 112,370 124,334Z', SPRING_STOPS),
+    drawStroke('M130,346Q120,400 119,450M146,352V410M134,404L130,490M145,440L144,494', SPRING_STREAK, 2),
     drawAt(drawRipple(SPRING_WATER), 128, 514, 1.9),
-    drawCanopy('108,506 128,510 150,506', 7, '#D2F4F0', '#FFFFFF'),
-    drawAtPoints('98,488,1 164,484,0.8 90,500,0.6 170,498,1', drawCircle(0, 0, 2.2, '#FFFFFF')),
+    drawCanopy('108,506 128,510 150,506', 7, SPRING_FOAM, PALETTE.white),
+    drawAtPoints('98,488,1 164,484,0.8 90,500,0.6 170,498,1', drawCircle(0, 0, 2.2, PALETTE.white)),
   );
 }
 
@@ -181,27 +200,45 @@ function drawBather(): Svg {
   );
 }
 
-export function drawMineralBathPanel(): Svg {
-  const sunbeam = drawGradientPath('M304,190L358,262L200,580H50Z', [
-    [0, '#FFFBE0', 0.45],
-    [1, '#FFFBE0', 0],
+function drawSunbeam(): Svg {
+  return drawGradientPath('M304,190L358,262L200,580H50Z', [
+    [0, SUNBEAM, 0.45],
+    [1, SUNBEAM, 0],
   ]);
+}
+
+function drawHangingPlant(): Svg {
   const hangingPlant = [62, 84, 104]
-    .map((angle) => drawAt(drawLeafySprig(['#17774F', '#3FA35B']), 0, 0, 0.85, angle))
+    .map((angle) => drawAt(drawLeafySprig(HANGING_PLANT_COLORS), 0, 0, 0.85, angle))
     .join('');
+  return (
+    drawStroke('M36,0V120M36,120L18,150M36,120L54,150', HANGING_CORD, 1.2) +
+    drawAt(hangingPlant, 30, 152) +
+    drawPath('M14,148H58Q54,174 36,174Q18,174 14,148Z', TERRACOTTA) +
+    drawFoliage('36,142,0.5', POTTED_PLANT)
+  );
+}
+
+function drawForeground(): Svg {
   const drawPottedLeaf = (light: string, dark: string) => drawAt(drawHeartLeaf(light, dark), 0, -44, 1.15);
+  return drawLeafBorder(
+    drawPottedLeaf(BORDER_LEAF, BORDER_LEAF_SHADE),
+    drawPottedLeaf(BORDER_LEAF_LIGHT, BORDER_LEAF),
+    BOTTOM_SHADE,
+    720,
+  );
+}
+
+export function drawMineralBathPanel(): Svg {
   return stackLayers(
     drawTiledWall(),
     drawGrotto(),
     drawPool(),
     drawSpring(),
-    sunbeam,
+    drawSunbeam(),
     drawBather(),
     drawAt(drawFigure(OMAR), 350, 600, -2.2),
-    drawStroke('M36,0V120M36,120L18,150M36,120L54,150', '#8A5230', 1.2) +
-      drawAt(hangingPlant, 30, 152) +
-      drawPath('M14,148H58Q54,174 36,174Q18,174 14,148Z', '#C8684A') +
-      drawFoliage('36,142,0.5', '#2E8F58'),
-    drawLeafBorder(drawPottedLeaf('#0F6C56', '#08473D'), drawPottedLeaf('#1F9468', '#0F6C56'), '#0C4450', 720),
+    drawHangingPlant(),
+    drawForeground(),
   );
 }

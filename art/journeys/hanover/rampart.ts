@@ -3,6 +3,7 @@ import { applyOpacity, drawRepeated, stackLayers, type Svg } from '@/art/svg';
 
 export const STONE = '#E4BC84';
 const SUNLIT = '#FFF0C0';
+const LAWN_SHADOW = '#1C4C48';
 const RAMPART = createPerspective([470, 372]);
 
 function drawMerlon(nearDepth: number): Svg {
@@ -44,8 +45,8 @@ export function drawRampartShadow(): Svg {
     const depth = 0.95 * 1.3 ** index;
     return RAMPART.drawFace(
       `50,562,${depth} 50,562,${depth * 1.17} 104,562,${depth * 1.13} 104,562,${depth * 0.96}`,
-      '#1C4C48',
+      LAWN_SHADOW,
     );
   });
-  return applyOpacity(RAMPART.drawFloor(562, -10, 51, 0.9, 6, '#1C4C48') + merlonShadows, 0.3);
+  return applyOpacity(RAMPART.drawFloor(562, -10, 51, 0.9, 6, LAWN_SHADOW) + merlonShadows, 0.3);
 }

@@ -14,5 +14,5 @@ export const MISS_MARVA: FigureOptions = {
   bottomColor: CLOTH.teal,
   shoeColor: CLOTH.darkBrown,
   hasShadow: true,
-  torsoDetails: drawAtPoints('-5,-22,0.26 6,-21,0.26 0,-15,0.26 -6,-9,0.26 6,-9,0.26', drawBlossom('#FFFBF0')),
+  torsoDetails: drawAtPoints('-5,-22,0.26 6,-21,0.26 0,-15,0.26 -6,-9,0.26 6,-9,0.26', drawBlossom(CLOTH.white)),
 };

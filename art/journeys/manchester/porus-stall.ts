@@ -39,6 +39,32 @@ const BAMBOO = '#D8AC5C';
 const TWINE = '#6B4423';
 const GRAPEFRUIT = '#F8D440';
 const CAR_PAINT = '#2484C4';
+const LIGHT_LEAF = '#38A04C';
+const FAR_HILL = '#84B8B4';
+const FOREST = '#58A868';
+const RED_EARTH = '#C85C34';
+const RED_STALL = '#D83C48';
+const TEAL_STALL = '#148C94';
+const FAR_TREE = '#74B870';
+const WHITE_PAINT = '#FFFBF0';
+const BANKNOTE = '#48A060';
+const BANKNOTE_SEAL = '#D4F0C4';
+const TYRE = '#22262C';
+const CHROME = '#E4E8EC';
+const HUB = '#8C94A0';
+const CAR_SHADOW = '#2A1838';
+const CAR_GLASS = '#D4F0F0';
+const HEADLAMP = '#FFF0B0';
+const AWNING_CREAM = '#FFF6DC';
+const AWNING_GREEN = '#8CD084';
+const CHALKBOARD = '#1E3830';
+const YELLOW_CHALK = '#FFD23F';
+const COUNTER_TOP = '#C08C50';
+const COUNTER_FRONT = '#1C7C58';
+const COUNTER_EDGE = '#E4B070';
+const BOTTOM_SHADE = '#0C3C30';
+const SKY_COLORS = ['#7CC8EC', '#8CD0EC', '#B4E4F0', '#F0F8E4'];
+const ROAD_COLORS = ['#F0DCC4', '#B4A0A0'];
 const REAR_WINDOW = 'M48,-78V-118H112L128,-78Z';
 
 /** A string of `count` tiers of fruit that hangs from the origin. */
@@ -54,7 +80,7 @@ function drawFruitString(count: number, color = PEEL): Svg {
     drawStroke('M0,-4V20', TWINE, 1.2) +
     tiers +
     drawAt(drawLeaf(CITRUS_GREEN), 0, 13, 0.6, -20) +
-    drawAt(drawLeaf('#38A04C'), 0, 13, -0.55, 14)
+    drawAt(drawLeaf(LIGHT_LEAF), 0, 13, -0.55, 14)
   );
 }
 
@@ -74,20 +100,20 @@ function drawDistantStall(roofColor: string, vendor: FigureOptions): Svg {
 
 function drawMainRoad(): Svg {
   return stackLayers(
-    drawGradientBox([0, 0, 390, 400], ['#7CC8EC', '#8CD0EC', '#B4E4F0', '#F0F8E4']),
+    drawGradientBox([0, 0, 390, 400], SKY_COLORS),
     drawAt(drawCumulus(), 230, 322, 0.8),
-    drawHill('0,310 90,296 200,322 300,306 390,290', 420, '#84B8B4'),
-    drawForestedHill('-10,340 100,334 200,346 300,336 400,326', 440, '#58A868', 8, 2),
-    drawRect(0, 396, 390, 448, '#C85C34'),
+    drawHill('0,310 90,296 200,322 300,306 390,290', 420, FAR_HILL),
+    drawForestedHill('-10,340 100,334 200,346 300,336 400,326', 440, FOREST, 8, 2),
+    drawRect(0, 396, 390, 448, RED_EARTH),
     drawAt(
-      drawDistantStall('#D83C48', { skin: SKIN.brown, hair: 'bun', build: 'curved', topColor: CLOTH.violet }),
+      drawDistantStall(RED_STALL, { skin: SKIN.brown, hair: 'bun', build: 'curved', topColor: CLOTH.violet }),
       190,
       410,
       0.86,
     ) +
-      drawAt(drawDistantStall('#148C94', { skin: SKIN.deep, hasBeard: true, topColor: CLOTH.yellow }), 296, 410, 0.86),
-    drawAt(drawCitrusTree('#74B870', 2, 0.6), 62, 408, 0.7),
-    drawGradientBox([0, 416, 390, 150], ['#F0DCC4', '#B4A0A0']) + drawStroke('M0,460H390', '#FFFBF0', 3, 1, '26 20'),
+      drawAt(drawDistantStall(TEAL_STALL, { skin: SKIN.deep, hasBeard: true, topColor: CLOTH.yellow }), 296, 410, 0.86),
+    drawAt(drawCitrusTree(FAR_TREE, 2, 0.6), 62, 408, 0.7),
+    drawGradientBox([0, 416, 390, 150], ROAD_COLORS) + drawStroke('M0,460H390', WHITE_PAINT, 3, 1, '26 20'),
   );
 }
 
@@ -114,7 +140,7 @@ function drawCustomerCar(): Svg {
   });
   const passenger = drawFigure({ skin: SKIN.brown, isChild: true, hair: 'puffs', topColor: CLOTH.red });
   const banknote = drawAt(
-    drawRect(-20, -6, 20, 11, '#48A060', 1) + drawCircle(-11, -0.5, 3, '#D4F0C4'),
+    drawRect(-20, -6, 20, 11, BANKNOTE, 1) + drawCircle(-11, -0.5, 3, BANKNOTE_SEAL),
     -42,
     -91,
     1,
@@ -122,14 +148,14 @@ function drawCustomerCar(): Svg {
   );
   const wheel =
     drawCircle(0, 0, 29, darkenColor(CAR_PAINT, 0.5)) +
-    drawCircle(0, 0, 24, '#22262C') +
-    drawCircle(0, 0, 13, '#E4E8EC') +
-    drawCircle(0, 0, 4, '#8C94A0');
+    drawCircle(0, 0, 24, TYRE) +
+    drawCircle(0, 0, 13, CHROME) +
+    drawCircle(0, 0, 4, HUB);
   const trim =
     drawStroke('M-130,-58H170', lightenColor(CAR_PAINT, 0.5), 2) +
     drawStroke('M-56,-76V-22H44V-76', darkenColor(CAR_PAINT, 0.3), 1.2);
   return stackLayers(
-    drawEllipse(20, 0, 160, 7, '#2A1838', 0.3),
+    drawEllipse(20, 0, 160, 7, CAR_SHADOW, 0.3),
     drawShadedPath(
       'M-126,-20Q-134,-62 -108,-70L-62,-78L-34,-120Q-30,-126 -20,-126H130Q160,-100 166,-20Z',
       CAR_PAINT,
@@ -137,12 +163,12 @@ function drawCustomerCar(): Svg {
       [0, -16],
       trim,
     ),
-    drawPath(frontWindow, '#D4F0F0') + applyClip(frontWindow, drawAt(driver, 14, 44, -1.6)),
-    drawPath(REAR_WINDOW, '#D4F0F0') + applyClip(REAR_WINDOW, drawAt(passenger, 76, 2, -1.56)),
+    drawPath(frontWindow, CAR_GLASS) + applyClip(frontWindow, drawAt(driver, 14, 44, -1.6)),
+    drawPath(REAR_WINDOW, CAR_GLASS) + applyClip(REAR_WINDOW, drawAt(passenger, 76, 2, -1.56)),
     banknote + drawDriverArm(),
-    drawEllipse(-120, -56, 5, 8, '#FFF0B0') +
-      drawRect(-132, -32, 26, 9, '#E4E8EC', 4) +
-      drawRect(24, -68, 14, 3.4, '#E4E8EC', 1.7),
+    drawEllipse(-120, -56, 5, 8, HEADLAMP) +
+      drawRect(-132, -32, 26, 9, CHROME, 4) +
+      drawRect(24, -68, 14, 3.4, CHROME, 1.7),
     drawAtPoints('-84,-23 116,-23', wheel),
   );
 }
@@ -160,7 +186,10 @@ function drawStallFrame(): Svg {
   const drawBambooPole = (pathData: string) =>
     drawStroke(pathData, BAMBOO, 11) + drawStroke(pathData, darkenColor(BAMBOO, 0.3), 11, 0.35, '0.1 44');
   const awning = drawRepeated(10, (index) =>
-    drawPath(`M${index * 36 + 15},0h36L${index * 44 + 19},176a22,15 0 0 1 -44,0Z`, index % 2 ? '#FFF6DC' : '#8CD084'),
+    drawPath(
+      `M${index * 36 + 15},0h36L${index * 44 + 19},176a22,15 0 0 1 -44,0Z`,
+      index % 2 ? AWNING_CREAM : AWNING_GREEN,
+    ),
   );
   return stackLayers(
     drawBambooPole('M8,170V620') + drawBambooPole('M382,170V620') + drawBambooPole('M-10,200H400'),
@@ -168,7 +197,7 @@ function drawStallFrame(): Svg {
     drawAtPoints('66,200,1.1 324,200,1.1', (index) => drawFruitString(7, index ? GRAPEFRUIT : PEEL)),
     drawAtPoints('108,200,0.95 282,200,0.95', (index) => drawFruitString(5, index ? PEEL : GRAPEFRUIT)),
     drawAtPoints('150,200,0.85 196,200,0.85 240,200,0.85', drawFruitString(3)),
-    drawRect(0, 0, 390, 170, '#FFF6DC') + awning,
+    drawRect(0, 0, 390, 170, AWNING_CREAM) + awning,
   );
 }
 
@@ -176,18 +205,17 @@ function drawCounter(): Svg {
   const priceBoard =
     drawStroke('M0,0V50', TWINE, 4) +
     drawRect(-42, -22, 84, 42, BAMBOO, 3) +
-    drawRect(-39, -19, 78, 36, '#1E3830', 2) +
-    drawText('Sweet', 0, -4, 14, '#FFD23F', 'Shrikhand') +
-    drawText('Ortanique', 0, 11, 13, '#FFFBF0', 'Shrikhand');
+    drawRect(-39, -19, 78, 36, CHALKBOARD, 2) +
+    drawText('Sweet', 0, -4, 14, YELLOW_CHALK, 'Shrikhand') +
+    drawText('Ortanique', 0, 11, 13, WHITE_PAINT, 'Shrikhand');
   return stackLayers(
-    drawRect(0, 578, 390, 20, '#C08C50') + drawAt(priceBoard, 330, 548, 0.88, 5),
-    drawLouvres([0, 598, 390, 246], '#1C7C58', 26) + drawRect(0, 594, 390, 8, '#E4B070'),
+    drawRect(0, 578, 390, 20, COUNTER_TOP) + drawAt(priceBoard, 330, 548, 0.88, 5),
+    drawLouvres([0, 598, 390, 246], COUNTER_FRONT, 26) + drawRect(0, 594, 390, 8, COUNTER_EDGE),
     drawAt(drawOrtaniqueHeap(5, 5), 30, 590, 1.3) +
       drawAt(drawOrtaniqueHeap(5, 2, GRAPEFRUIT), 344, 594, 1.4) +
       drawAt(drawOrtaniqueHeap(7, 2), 150, 592, 1.3),
     drawAtPoints('248,586,1.3 270,592,1.2', drawOrtaniqueHalf()),
-
-    drawBottomShade('#0C3C30', 620),
+    drawBottomShade(BOTTOM_SHADE, 620),
   );
 }
 

@@ -4,6 +4,7 @@ import { drawCircle, drawEllipse, drawPath, drawShadedPath, drawStroke, stackLay
 const DONKEY_COAT = '#8C7468';
 const MUZZLE = '#F6EAD8';
 const INK = '#33262A';
+const BRIDLE = '#D93A52';
 
 /** Faces +x with its hooves on y 0; 92 tall. The bit is at (48, -55). */
 export function drawDonkey(): Svg {
@@ -29,6 +30,6 @@ export function drawDonkey(): Svg {
     drawTaperedLine('36,-75,1 33,-83,2.6 30.6,-88,0.6', MUZZLE),
     drawTaperedLine('40,-67,16 48,-60,13 54,-54,10', DONKEY_COAT) + drawEllipse(54, -54, 6, 5.6, MUZZLE),
     drawCircle(44, -67, 2.6, MUZZLE) + drawCircle(44.3, -67, 1.5, INK) + drawCircle(57, -55.6, 0.9, INK),
-    drawStroke('M53,-62L46,-53L35,-72', '#D93A52', 1.3),
+    drawStroke('M53,-62L46,-53L35,-72', BRIDLE, 1.3),
   );
 }

@@ -6,6 +6,8 @@ const BAMBOO_COLORS = ['#F5D67E', '#E3B955'];
 const BAMBOO_NODE = '#B0822E';
 const LASHING = '#7A5230';
 const CUSHION_RED = '#BE2343';
+const RAFT_SHADOW = '#075A62';
+const WAKE = '#D9F5E8';
 
 function drawDeckPole(index: number): Svg {
   const [sternX, sternY] = [index * 4.8 - 128, index * 3.5 - 4];
@@ -35,8 +37,8 @@ function drawSeat(): Svg {
 /** A bamboo raft, 270 long, centred on the origin with its seat at the -x end. */
 export function drawRaft(): Svg {
   return stackLayers(
-    drawPath('M-136,2L-90,36L146,-10L108,-36Z', '#075A62', 0.5),
-    drawStroke('M-150,14Q-124,24 -104,40M-166,26Q-142,32 -124,48M-60,38L30,20M120,0L150,-8', '#D9F5E8', 1.6, 0.7),
+    drawPath('M-136,2L-90,36L146,-10L108,-36Z', RAFT_SHADOW, 0.5),
+    drawStroke('M-150,14Q-124,24 -104,40M-166,26Q-142,32 -124,48M-60,38L30,20M120,0L150,-8', WAKE, 1.6, 0.7),
     drawRepeated(9, drawDeckPole),
     drawStroke('M-112,-9L-72,23M90,-41L126,-15', LASHING, 3.4),
     drawSeat(),

@@ -3,6 +3,7 @@ import { drawRepeated, drawStroke, type Svg } from '@/art/svg';
 
 export const BANDANA_RED = '#CF2740';
 export const COTTON_WHITE = '#FFFBF0';
+const PLAID_NAVY = '#23305E';
 export const NATIONAL_COLORS = ['#1D2B24', '#F6B800', '#12904F'];
 
 /** The plaid of bandana cloth, covering a figure's skirt area. */
@@ -11,7 +12,7 @@ function drawBandanaPlaid(): Svg {
     14,
     (index) => `M${index * 4 - 26},-62L${index * 8 - 52},0M-50,${index * 7 - 60}q50,8 100,0`,
   );
-  return drawStroke(grid, COTTON_WHITE, 0.8, 0.8) + drawAt(drawStroke(grid, '#23305E', 1.2, 0.45), 2, 3);
+  return drawStroke(grid, COTTON_WHITE, 0.8, 0.8) + drawAt(drawStroke(grid, PLAID_NAVY, 1.2, 0.45), 2, 3);
 }
 
 /** Folk costume: a white blouse with a bandana skirt and headwrap. */

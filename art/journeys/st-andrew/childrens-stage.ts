@@ -45,55 +45,72 @@ const STAGE_FLOOR = '#E9A860';
 const BACKCLOTH = '#14808A';
 const BULB_GLOW = '#FFF1B0';
 const DUSK_GREEN = '#2E6B4A';
+const SUN = '#FFF8DC';
+const RIDGE = '#D99A86';
+const RIDGE_SHADE = '#C4867E';
+const RIDGE_HAZE = '#FFD994';
+const FOREST = '#8AA65A';
+const CURTAIN_FOLD = '#8E1A34';
+const CURTAIN_SHADE = '#A01E38';
+const CURTAIN_CORD = '#FFC72C';
+const PAINTED_RAY = '#2AA3A4';
+const PAINTED_SUN = '#FFD868';
+const PAINTED_HILL = '#0E6468';
+const BOARD_SEAM = '#C98644';
+const GABLE = '#FFE3A6';
+const DRUM = '#D9772E';
+const DRUM_SHADE = '#A5501E';
+const DRUM_SKIN = '#FFF1D0';
+const HEDGE = '#1E5238';
+const SKY_COLORS = ['#F7A978', '#FFCF7E', '#FFEDB0'];
+const PALM_COLORS = { color: '#28583E', backColor: '#4A7A48', trunkColor: TIMBER };
+const LAWN_COLORS = ['#B4A648', '#4F7440', '#1E3A32'];
 
 function drawAfternoonYard(): Svg {
   return stackLayers(
-    drawGradientBox([0, 0, 390, 420], ['#F7A978', '#FFCF7E', '#FFEDB0']),
-    drawSun(320, 204, 30, '#FFF8DC'),
+    drawGradientBox([0, 0, 390, 420], SKY_COLORS),
+    drawSun(320, 204, 30, SUN),
     drawAtPoints('96,150,1.1', drawCloudStreak()),
-    drawRidge('0,226 60,190 130,232 200,214 290,250 350,226 390,236', 380, '#D99A86', '#C4867E'),
-    drawHaze([0, 220, 390, 90], '#FFD994'),
-    drawForestedHill('-10,280 80,290 190,310 300,290 400,272', 520, '#8AA65A', 10, 2),
-    drawAtPoints(
-      '14,480,1 380,480,-0.92',
-      drawPalm({ height: 270, lean: 20, color: '#28583E', backColor: '#4A7A48', trunkColor: TIMBER, frondLength: 62 }),
-    ),
+    drawRidge('0,226 60,190 130,232 200,214 290,250 350,226 390,236', 380, RIDGE, RIDGE_SHADE),
+    drawHaze([0, 220, 390, 90], RIDGE_HAZE),
+    drawForestedHill('-10,280 80,290 190,310 300,290 400,272', 520, FOREST, 10, 2),
+    drawAtPoints('14,480,1 380,480,-0.92', drawPalm({ ...PALM_COLORS, height: 270, lean: 20, frondLength: 62 })),
     drawFoliage('4,450,0.9 388,450,0.9', DUSK_GREEN),
-    drawGradientBox([0, 480, 390, 364], ['#B4A648', '#4F7440', '#1E3A32']),
+    drawGradientBox([0, 480, 390, 364], LAWN_COLORS),
   );
 }
 
 function drawCurtain(): Svg {
   const folds = drawStroke(
     'M54,318Q54,380 46,416L48,490M68,318Q66,380 50,416L58,490M84,318Q76,384 52,416',
-    '#8E1A34',
+    CURTAIN_FOLD,
     2,
   );
   return (
-    drawShadedPath('M40,312H100Q92,390 56,418Q68,450 68,492H40Z', BANDANA_RED, '#A01E38', [-5, 0], folds) +
-    drawStroke('M42,414L57,419', '#FFC72C', 4)
+    drawShadedPath('M40,312H100Q92,390 56,418Q68,450 68,492H40Z', BANDANA_RED, CURTAIN_SHADE, [-5, 0], folds) +
+    drawStroke('M42,414L57,419', CURTAIN_CORD, 4)
   );
 }
 
 function drawStage(): Svg {
   const bulb = drawCircle(0, 0, 7, BULB_GLOW, 0.3) + drawCircle(0, 0, 2.8, BULB_GLOW);
   const paintedSun =
-    drawSunburst(195, 440, 220, '#2AA3A4', 1, 14) +
-    drawCircle(195, 440, 74, '#FFD868') +
-    drawHill('40,452 110,440 195,470 280,440 350,452', 490, '#0E6468');
+    drawSunburst(195, 440, 220, PAINTED_RAY, 1, 14) +
+    drawCircle(195, 440, 74, PAINTED_SUN) +
+    drawHill('40,452 110,440 195,470 280,440 350,452', 490, PAINTED_HILL);
   return stackLayers(
     drawRect(42, 306, 306, 180, BACKCLOTH),
     applyClip('M42,306H348V486H42Z', paintedSun),
     drawPath('M42,480H348L372,512H18Z', STAGE_FLOOR),
     drawStroke(
       drawRepeated(12, (index) => `M${54 + index * 25.6},481L${33 + index * 29.5},511`),
-      '#C98644',
+      BOARD_SEAM,
       1,
     ),
     drawAt(drawSymmetric(drawAt(drawCurtain() + drawRect(34, 300, 8, 196, TIMBER), -195, 0)), 195, 0),
     drawLouvres([18, 512, 354, 30], TIMBER, 7),
     drawBunting('28,514 195,514 362,514', 12, NATIONAL_COLORS),
-    drawAt(drawPediment(350, 66, '#FFE3A6', TIMBER), 195, 308),
+    drawAt(drawPediment(350, 66, GABLE, TIMBER), 195, 308),
     drawStroke('M12,308L195,238L378,308', BANDANA_RED, 8),
     drawText('Concert', 195, 294, 25, BANDANA_RED, 'Shrikhand'),
     drawAtPoints('118,292,0.24 272,292,0.24', drawHibiscus()),
@@ -107,11 +124,11 @@ function drawPerformers(): Svg {
   const drum =
     drawShadedPath(
       'M12,-38H32L28,0H16Z',
-      '#D9772E',
-      '#A5501E',
+      DRUM,
+      DRUM_SHADE,
       [-3, 0],
       drawStroke('M12,-34L17,-18L22,-34L27,-18L32,-34', COTTON_WHITE, 1),
-    ) + drawEllipse(22, -38, 10.5, 3, '#FFF1D0');
+    ) + drawEllipse(22, -38, 10.5, 3, DRUM_SKIN);
   const drummer = drawFigure({
     ...performer,
     skin: SKIN.deep,
@@ -152,64 +169,48 @@ function drawPerformers(): Svg {
 
 function drawAudience(): Svg {
   const spectator = { isTurnedAway: true };
+  const mother = drawFigure({
+    ...spectator,
+    skin: SKIN.dark,
+    hair: 'bun',
+    build: 'curved',
+    topColor: CLOTH.orange,
+    bottomColor: CLOTH.midnight,
+    pose: { ...POSES.clapping, lean: 3, headTilt: -6 },
+  });
+  const father = drawFigure({
+    ...spectator,
+    skin: SKIN.brown,
+    hat: { style: 'brimmed', color: CLOTH.straw },
+    build: 'broad',
+    pose: { ...POSES.presenting, farArm: '19,-65 11,-56' },
+    topColor: CLOTH.paleBlue,
+    bottomColor: CLOTH.midnight,
+  });
+  const wavingAunt = drawFigure({
+    ...spectator,
+    skin: SKIN.deep,
+    hair: 'afro',
+    build: 'full',
+    topColor: CLOTH.violet,
+    bottomColor: CLOTH.midnight,
+    pose: POSES.waving,
+  });
+  const dancingGirl = drawFigure({
+    ...spectator,
+    skin: SKIN.tan,
+    isChild: true,
+    hair: 'puffs',
+    topColor: CLOTH.yellow,
+    bottom: 'skirt',
+    pose: POSES.dancing,
+  });
   return stackLayers(
-    drawAt(
-      drawFigure({
-        ...spectator,
-        skin: SKIN.dark,
-        hair: 'bun',
-        build: 'curved',
-        topColor: CLOTH.orange,
-        bottomColor: CLOTH.midnight,
-        pose: { ...POSES.clapping, lean: 3, headTilt: -6 },
-      }),
-      120,
-      700,
-      1.6,
-    ),
-    drawAt(
-      drawFigure({
-        ...spectator,
-        skin: SKIN.brown,
-        hat: { style: 'brimmed', color: CLOTH.straw },
-        build: 'broad',
-        pose: { ...POSES.presenting, farArm: '19,-65 11,-56' },
-        topColor: CLOTH.paleBlue,
-        bottomColor: CLOTH.midnight,
-      }),
-      258,
-      712,
-      -1.6,
-    ),
+    drawAt(mother, 120, 700, 1.6),
+    drawAt(father, 258, 712, -1.6),
     drawAt(drawFigure({ ...MISS_DAWN, expression: 'laugh', pose: { ...POSES.clapping, headTilt: -14 } }), 40, 712, 1.9),
-    drawAt(
-      drawFigure({
-        ...spectator,
-        skin: SKIN.deep,
-        hair: 'afro',
-        build: 'full',
-        topColor: CLOTH.violet,
-        bottomColor: CLOTH.midnight,
-        pose: POSES.waving,
-      }),
-      356,
-      724,
-      -1.85,
-    ),
-    drawAt(
-      drawFigure({
-        ...spectator,
-        skin: SKIN.tan,
-        isChild: true,
-        hair: 'puffs',
-        topColor: CLOTH.yellow,
-        bottom: 'skirt',
-        pose: POSES.dancing,
-      }),
-      196,
-      694,
-      1.7,
-    ),
+    drawAt(wavingAunt, 356, 724, -1.85),
+    drawAt(dancingGirl, 196, 694, 1.7),
   );
 }
 
@@ -219,6 +220,6 @@ export function drawChildrensStagePanel(): Svg {
     drawStage(),
     drawPerformers(),
     drawAudience(),
-    drawHedgeBorder('#1E5238', undefined, 660),
+    drawHedgeBorder(HEDGE, undefined, 660),
   );
 }

@@ -25,6 +25,7 @@ const BRONZE = '#A06A34';
 const BRONZE_SHADE = '#6A4224';
 const BRONZE_LIGHT = '#E2B064';
 const PLINTH_STONE = '#F1E6D0';
+const PLAQUE_LETTERING = '#F8DC9A';
 
 const drawBronze = (pathData: string, details = ''): Svg =>
   drawShadedPath(pathData, BRONZE, BRONZE_SHADE, [-3.4, -1.4], details);
@@ -89,7 +90,7 @@ export function drawMissLouStatue(): Svg {
     drawShadedPath('M-44,-56H44V-14H-44Z', PLINTH_STONE, darkenColor(PLINTH_STONE), [-12, 4]),
     drawRect(-50, -62, 100, 7, lightenColor(PLINTH_STONE, 0.6), 1.5),
     drawRect(-31, -45, 56, 22, BRONZE_SHADE, 2),
-    drawText('Miss Lou', -3, -30, 12, '#F8DC9A'),
+    drawText('Miss Lou', -3, -30, 12, PLAQUE_LETTERING),
     drawAt(drawTieredSkirt() + drawBlouseAndArms() + drawAt(head, 2, -155, 2.1, -7), 0, -62),
   );
 }

@@ -8,6 +8,7 @@ const BRONZE_SHADE = '#43301F';
 const BRONZE_LIGHT = '#E0B870';
 const FACE_BRONZE = '#A0713E';
 const PLINTH_STONE = '#F6ECD8';
+const PLAQUE_LETTERING = '#F0D08A';
 
 const drawBronze = (pathData: string, details = ''): Svg =>
   drawShadedPath(pathData, BRONZE, BRONZE_SHADE, [-3.6, -1], details);
@@ -96,7 +97,7 @@ export function drawGarveyStatue(): Svg {
     drawShadedPath('M-38,-74H38L43,-14H-43Z', PLINTH_STONE, darkenColor(PLINTH_STONE), [-12, 4]),
     drawRect(-44, -80, 88, 7, PRINT_PAPER, 1.5),
     drawRect(-30, -61, 52, 32, BRONZE_SHADE, 2),
-    drawText('MARCUS', -4, -47.5, 10, '#F0D08A') + drawText('GARVEY', -4, -35.5, 10, '#F0D08A'),
+    drawText('MARCUS', -4, -47.5, 10, PLAQUE_LETTERING) + drawText('GARVEY', -4, -35.5, 10, PLAQUE_LETTERING),
     drawAt(drawLegs() + drawWaistcoat() + drawOvercoat() + drawHands() + drawAt(head, 1.5, -155.5, 2.05, -6), 0, -80),
   );
 }

@@ -12,6 +12,7 @@ import {
   drawLouvres,
   drawPalm,
   drawRow,
+  PALETTE,
   POSES,
   SKIN,
 } from '@/art/kit';
@@ -40,29 +41,45 @@ const TIMBER = '#8A5230';
 const DARK_TIMBER = '#54301E';
 const SUNLIGHT = '#FFF6D0';
 const WAINSCOT = '#2F8A84';
+const CEILING = '#FFEBC0';
+const RAFTER = '#F0CC94';
+const BOARD_SEAM = '#74422A';
+const PALM = '#1C8A62';
+const LIGHT_TYPE_BLOCK = '#E9BC7C';
+const DARK_TYPE_BLOCK = '#D49A58';
+const LAMP_ENAMEL = '#D8483C';
+const LAMP_ENAMEL_SHADE = '#A83030';
+const REAM_PAPER = '#F1E4C8';
+const REAM_BAND = '#C8283C';
+const BOTTOM_SHADE = '#2E1812';
+const FLOOR_COLORS = ['#C47E48', '#8A5230', DARK_TIMBER];
+const SKY_COLORS = ['#A8E0F0', '#FFF8E0'];
+const SEA_COLORS = ['#1E8EC0', '#6ADAD0'];
+const INK_COLORS = ['#C8283C', PRINT_INK, '#12804C', '#E9A030'];
+const HEADLINE_COLORS = [PRINT_INK, '#C8283C', '#12804C'];
 
 function drawRoom(): Svg {
   return stackLayers(
     drawLouvres([0, 0, 390, 520], WALL, 20),
-    drawRect(0, 0, 390, 120, '#FFEBC0'),
-    drawRepeated(9, (index) => ROOM.drawFloor(120, index * 48 - 3, index * 48 + 9, 0.6, 1, '#F0CC94')),
+    drawRect(0, 0, 390, 120, CEILING),
+    drawRepeated(9, (index) => ROOM.drawFloor(120, index * 48 - 3, index * 48 + 9, 0.6, 1, RAFTER)),
     drawRect(0, 118, 390, 16, TIMBER) + drawRect(0, 134, 390, 8, DARK_TIMBER, 0, 0.2),
     drawAt(drawSymmetric(drawStroke('M195,196L134,130', TIMBER, 11)), 195, 0),
     drawRect(0, 446, 390, 74, WAINSCOT) +
       drawRow(drawRect(0, 0, 1.2, 74, darkenColor(WAINSCOT)), 8, 446, 25, 16) +
       drawRect(0, 442, 390, 6, PRINT_PAPER),
-    drawGradientBox([0, 516, 390, 328], ['#C47E48', '#8A5230', DARK_TIMBER]),
-    drawRepeated(17, (index) => ROOM.drawFloor(516, index * 26 - 13, index * 26 - 12, 0.35, 1, '#74422A')),
+    drawGradientBox([0, 516, 390, 328], FLOOR_COLORS),
+    drawRepeated(17, (index) => ROOM.drawFloor(516, index * 26 - 13, index * 26 - 12, 0.35, 1, BOARD_SEAM)),
   );
 }
 
 function drawWindow(): Svg {
   const outline = buildArchPath([34, 250, 104, 164]);
   const view =
-    drawGradientBox([34, 250, 104, 110], ['#A8E0F0', '#FFF8E0']) +
-    drawGradientBox([34, 350, 104, 64], ['#1E8EC0', '#6ADAD0']) +
-    drawAt(drawCloud('#FFFFFF'), 110, 322, 0.5) +
-    drawAt(drawPalm({ height: 100, lean: 14, color: '#1C8A62', frondLength: 36 }), 44, 420);
+    drawGradientBox([34, 250, 104, 110], SKY_COLORS) +
+    drawGradientBox([34, 350, 104, 64], SEA_COLORS) +
+    drawAt(drawCloud(PALETTE.white), 110, 322, 0.5) +
+    drawAt(drawPalm({ height: 100, lean: 14, color: PALM, frondLength: 36 }), 44, 420);
   return stackLayers(
     drawRow(drawLouvres([0, 0, 22, 118], WAINSCOT, 6), 6, 298, 2, 138),
     drawStroke(outline, PRINT_PAPER, 11),
@@ -74,7 +91,7 @@ function drawWindow(): Svg {
 function drawTypeCase(): Svg {
   const letters = drawRepeated(20, (index) =>
     drawAt(
-      drawRect(0, 0, 16, 19, index % 3 ? '#E9BC7C' : '#D49A58', 1.5) +
+      drawRect(0, 0, 16, 19, index % 3 ? LIGHT_TYPE_BLOCK : DARK_TYPE_BLOCK, 1.5) +
         drawText('ABCDEFGHIJKLMNOPQRST'.charAt(index), 8, 14.5, 14, DARK_TIMBER),
       (index % 5) * 19,
       Math.floor(index / 5) * 23,
@@ -83,7 +100,7 @@ function drawTypeCase(): Svg {
   const inkPots = drawAtPoints(
     '12,-4 36,-4 60,-4 82,-4,0.8',
     (index) =>
-      drawRect(-8, -18, 16, 18, getCyclicItem(['#C8283C', PRINT_INK, '#12804C', '#E9A030'], index), 3) +
+      drawRect(-8, -18, 16, 18, getCyclicItem(INK_COLORS, index), 3) +
       drawRect(-5, -22, 10, 5, TIMBER, 1) +
       drawRect(-8, -12, 16, 6, PRINT_PAPER),
   );
@@ -97,7 +114,7 @@ function drawDryingLine(): Svg {
   const sheets = drawAtPoints('52,168 110,181 168,188 226,188 284,181 342,166', (index) => {
     const sheet =
       drawRect(-17, 4, 40, 54, DARK_TIMBER, 0, 0.18) +
-      drawPrintedSheet(getItem(headlines, index), getCyclicItem([PRINT_INK, '#C8283C', '#12804C'], index)) +
+      drawPrintedSheet(getItem(headlines, index), getCyclicItem(HEADLINE_COLORS, index)) +
       drawRect(-1.5, -4, 3, 9, TIMBER, 1);
     return drawAt(sheet, 0, 0, 0.95, 8 - index * 3.2);
   });
@@ -138,31 +155,35 @@ function drawEnamelLamp(): Svg {
   return (
     drawStroke('M0,-136V-14', DARK_TIMBER, 1.4) +
     drawCircle(0, 6, 30, SUNLIGHT, 0.35) +
-    drawCircle(0, 3, 7, '#FFFFFF') +
-    drawShadedPath('M-26,2Q-20,-12 -5,-14V-20H5V-14Q20,-12 26,2Z', '#D8483C', '#A83030', [-7, 0])
+    drawCircle(0, 3, 7, PALETTE.white) +
+    drawShadedPath('M-26,2Q-20,-12 -5,-14V-20H5V-14Q20,-12 26,2Z', LAMP_ENAMEL, LAMP_ENAMEL_SHADE, [-7, 0])
   );
 }
 
 function drawPaperStock(): Svg {
-  const ream = drawLouvres([-50, -30, 100, 30], '#F1E4C8', 4) + drawRect(-4, -30, 5, 30, '#C8283C');
+  const ream = drawLouvres([-50, -30, 100, 30], REAM_PAPER, 4) + drawRect(-4, -30, 5, 30, REAM_BAND);
   return (
-    drawAtPoints('20,730 14,700 24,670 10,640 376,740 384,710 372,680 392,650', ream) + drawBottomShade('#2E1812', 620)
+    drawAtPoints('20,730 14,700 24,670 10,640 376,740 384,710 372,680 392,650', ream) +
+    drawBottomShade(BOTTOM_SHADE, 620)
   );
 }
 
-export function drawPrinteryPanel(): Svg {
+function drawSunbeam(): Svg {
   const sunbeam = drawGradientPath('M50,268L130,272L330,590H90L34,414Z', [
     [0, SUNLIGHT, 0.4],
     [1, SUNLIGHT, 0.06],
   ]);
+  return stackLayers(sunbeam, drawPath('M110,548H270L326,606H130Z', SUNLIGHT, 0.25));
+}
+
+export function drawPrinteryPanel(): Svg {
   return stackLayers(
     drawRoom(),
     drawWindow(),
     drawAt(drawTypeCase(), 286, 290),
     drawAt(drawEnamelLamp(), 197, 272),
     drawDryingLine(),
-    sunbeam,
-    drawPath('M110,548H270L326,606H130Z', SUNLIGHT, 0.25),
+    drawSunbeam(),
     drawAt(drawHandPress(), 228, 578),
     drawPrinters(),
     drawPaperStock(),

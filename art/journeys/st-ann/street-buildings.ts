@@ -16,6 +16,7 @@ export const STREET = createPerspective([204, 424]);
 export const GROUND_Y = 640;
 export const TRIM = '#FFFBF0';
 const OPENING = '#34505C';
+const GROUND_FLOOR_STONE = '#EED9B4';
 
 interface StreetBuilding {
   /** The x coordinate of the street front in the picture plane. */
@@ -68,7 +69,7 @@ function drawEndWall({ eaveY, wallColor, roofColor }: StreetBuilding): Svg {
   const window = drawSashWindow(34, 66, { shutterColor: roofColor });
   return stackLayers(
     drawLouvres([-220, eaveY, 220, 466 - eaveY], wallColor, 9),
-    drawMasonry([-220, 466, 220, GROUND_Y - 466], '#EED9B4', 14),
+    drawMasonry([-220, 466, 220, GROUND_Y - 466], GROUND_FLOOR_STONE, 14),
     drawRow(window, -140, eaveY + 44, 2, 92) + drawRow(window, -140, 512, 2, 92),
     drawRow(drawRect(0, 0, 3, 58, TRIM), 2, 404, 4, 7.6) +
       drawRect(0, 402, 28, 6, TRIM) +

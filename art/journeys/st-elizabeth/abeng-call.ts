@@ -18,6 +18,7 @@ import {
   drawSunburst,
   drawTaperedLine,
   drawValleyMist,
+  PALETTE,
   POSES,
   SKIN,
 } from '@/art/kit';
@@ -31,6 +32,7 @@ import {
   drawShadedPath,
   drawStroke,
   stackLayers,
+  type GradientStop,
   type Svg,
 } from '@/art/svg';
 
@@ -41,28 +43,53 @@ const GOLDEN_LIGHT = '#FFE49C';
 const UMBER = '#4A2818';
 const DRUM_WOOD = '#A85C2C';
 const GOATSKIN = '#FCECC8';
+const SUNRAY = '#FFF6D0';
+const SUN = '#FFEC9C';
+const SUN_HALO = '#FFE08C';
+const CLOUD = '#FFF0C8';
+const FAR_HAZE = '#F4A868';
+const NEAR_HAZE = '#E49C48';
+const GULL = '#9C5428';
+const HORN_TIP = '#8C5428';
+const RED_CORD = '#B8402C';
+const HORN = '#E4B468';
+const HORN_SHADE = '#A86C34';
+const SASH = '#1C7444';
+const GOLD_TRIM = '#F6C84C';
+const SHIRT_CREASE = '#D4C4B0';
+const GRASS = '#74682C';
+const GRASS_LIGHT = '#F0C858';
+const BORDER_LEAF = '#4C4C20';
+const BACK_LEAF_SHADE = '#34381C';
+const BACK_LEAF_VEIN = '#8C7C2C';
+const FRONT_LEAF = '#6C682C';
+const FRONT_LEAF_VEIN = '#D4A844';
+const BOTTOM_SHADE = '#282814';
+const HILL_COLORS = { base: '#5C7834', light: '#FFD060', shade: '#385834' };
+const SKY_COLORS = ['#F4A860', '#FFB850', '#FFD070', '#FFE8A0'];
+const FIELD_STOPS: readonly GradientStop[] = [
+  [0, '#F0C450'],
+  [0.2, '#A4942C'],
+  [0.5, '#384820'],
+];
+const SPRIG_COLORS = ['#385834', '#748030', '#4C6430'];
 
 function drawGoldenHills(): Svg {
-  const hills = { base: '#5C7834', light: '#FFD060', shade: '#385834' };
   return stackLayers(
-    drawGradientBox([0, 0, 390, 480], ['#F4A860', '#FFB850', '#FFD070', '#FFE8A0']),
-    drawSunburst(150, 330, 520, '#FFF6D0', 0.14, 18),
-    drawSun(150, 330, 84, '#FFEC9C', '#FFE08C'),
-    drawAtPoints('320,310,0.8 40,250,-0.7', drawCloudStreak('#FFF0C8')),
-    drawKarstRange('20,446,0.7 112,452,0.56 204,446,0.66 296,440,0.7 380,430,0.86', hills, '#F4A868', 0.7),
+    drawGradientBox([0, 0, 390, 480], SKY_COLORS),
+    drawSunburst(150, 330, 520, SUNRAY, 0.14, 18),
+    drawSun(150, 330, 84, SUN, SUN_HALO),
+    drawAtPoints('320,310,0.8 40,250,-0.7', drawCloudStreak(CLOUD)),
+    drawKarstRange('20,446,0.7 112,452,0.56 204,446,0.66 296,440,0.7 380,430,0.86', HILL_COLORS, FAR_HAZE, 0.7),
     drawValleyMist(416, 462, GOLDEN_LIGHT),
-    drawKarstRange('-6,496,1 396,490,1.1 210,512,0.7', hills, '#E49C48', 0.25),
+    drawKarstRange('-6,496,1 396,490,1.1 210,512,0.7', HILL_COLORS, NEAR_HAZE, 0.25),
     drawHaze([0, 464, 390, 56], GOLDEN_LIGHT, 0.9),
-    drawGradientPath(buildHillPath('0,520 120,512 260,518 390,508', 844), [
-      [0, '#F0C450'],
-      [0.2, '#A4942C'],
-      [0.5, '#384820'],
-    ]),
+    drawGradientPath(buildHillPath('0,520 120,512 260,518 390,508', 844), FIELD_STOPS),
     drawGradientPath('M74,576L40,670H96L100,578ZM140,576L150,670H214L164,576ZM236,594L270,670H390V590Z', [
       [0, UMBER, 0.26],
       [1, UMBER, 0],
     ]),
-    drawAtPoints('280,246,0.9 308,262,0.65 316,234,0.55', drawGull('#9C5428')),
+    drawAtPoints('280,246,0.9 308,262,0.65 316,234,0.55', drawGull(GULL)),
   );
 }
 
@@ -70,19 +97,18 @@ function drawGoldenHills(): Svg {
 function drawAbeng(): Svg {
   const horn = 'M-6,-2Q4,-0.6 12,-3.4Q21,-7 26,-17Q32,-15 35,-7Q27,3 14,4.2Q3,4.4 -6,-1Z';
   const markings =
-    drawPath('M-7,-5H9L6,-1L10,0.6L6,2L9,7H-7Z', '#8C5428') +
-    drawStroke('M20,-10Q27,-7 28,1M22,-13Q29,-10 30.6,-1', '#B8402C', 0.8) +
-    drawStroke('M12,-1Q20,-3 24,-8', '#FFFFFF', 0.8, 0.8);
+    drawPath('M-7,-5H9L6,-1L10,0.6L6,2L9,7H-7Z', HORN_TIP) +
+    drawStroke('M20,-10Q27,-7 28,1M22,-13Q29,-10 30.6,-1', RED_CORD, 0.8) +
+    drawStroke('M12,-1Q20,-3 24,-8', PALETTE.white, 0.8, 0.8);
   return stackLayers(
-    drawStroke('M8,3Q18,22 27,0', '#B8402C', 0.7),
-    drawShadedPath(horn, '#E4B468', '#A86C34', [-0.6, -2], markings),
+    drawStroke('M8,3Q18,22 27,0', RED_CORD, 0.7),
+    drawShadedPath(horn, HORN, HORN_SHADE, [-0.6, -2], markings),
     drawEllipse(30.5, -12, 6.9, 2.2, GOATSKIN, 1, 48) + drawEllipse(30.6, -12.1, 5.9, 1.5, UMBER, 1, 48),
   );
 }
 
 function drawAbengBlower(): Svg {
-  const sash =
-    drawPath('M-8.6,-30L-4,-32L9,-4L8.6,1L5,1.6Z', '#1C7444') + drawStroke('M-6.4,-30.6L7.6,-1', '#F6C84C', 0.7);
+  const sash = drawPath('M-8.6,-30L-4,-32L9,-4L8.6,1L5,1.6Z', SASH) + drawStroke('M-6.4,-30.6L7.6,-1', GOLD_TRIM, 0.7);
   const figure = drawFigure({
     skin: SKIN.dark,
     expression: 'eyes-closed',
@@ -93,7 +119,7 @@ function drawAbengBlower(): Svg {
     shoeColor: UMBER,
     hasShadow: true,
     torsoDetails:
-      drawStroke('M5,-14Q0,-8 -5,-3M-2,-18Q-4,-12 -6,-9', '#D4C4B0', 0.5) +
+      drawStroke('M5,-14Q0,-8 -5,-3M-2,-18Q-4,-12 -6,-9', SHIRT_CREASE, 0.5) +
       drawStroke('M-8.4,0.6Q0,2.8 8.2,0.6', DRUM_WOOD, 2.2) +
       sash,
     pose: {
@@ -123,7 +149,7 @@ function drawGoombay(): Svg {
     drawStroke('M-6,-40L-6,-5M28,-46L30,-6', darkenColor(DRUM_WOOD, 0.4), 4.4),
     drawStroke('M-22,-36L-25,0M14,-36L16,0M-23,-13H15L29,-18', DRUM_WOOD, 5),
     drawRect(-25, -47, 42, 18, DRUM_WOOD, 1) + drawPath('M17,-47L31,-57V-39L17,-29Z', darkenColor(DRUM_WOOD, 0.3)),
-    drawStroke('M-22,-32l4.5,-7l4.5,7l4.5,-7l4.5,7l4.5,-7l4.5,7l4.5,-7l4.5,7', '#F6C84C', 1.2),
+    drawStroke('M-22,-32l4.5,-7l4.5,7l4.5,-7l4.5,7l4.5,-7l4.5,7l4.5,-7l4.5,7', GOLD_TRIM, 1.2),
     drawPath('M-26,-47L-10,-58H32V-53L18,-42H-26Z', darkenColor(GOATSKIN, 0.14)) +
       drawPath('M-26,-47L-10,-58H32L18,-47Z', GOATSKIN),
     drawRow(drawCircle(0, 0, 0.9, UMBER), -22, -44.4, 7, 6),
@@ -131,30 +157,29 @@ function drawGoombay(): Svg {
 }
 
 function drawDrummer(): Svg {
+  const drummer = drawFigure({
+    skin: SKIN.dark,
+    isElder: true,
+    expression: 'calm',
+    build: 'stout',
+    hasMoustache: true,
+    hasBeard: true,
+    hat: { style: 'brimmed', color: CLOTH.straw, accent: INDIGO },
+    topColor: CLOTH.rust,
+    bottomColor: CLOTH.midnight,
+    shoeColor: UMBER,
+    pose: {
+      ...POSES.sitting,
+      lean: 8,
+      headTilt: 2,
+      nearArm: '1,-41 15,-37',
+      farArm: '21,-44 31,-53',
+      nearLeg: '13,-24 8,-3',
+    },
+    heldItem: drawAt(drawGoombay(), 29, 4, -0.66),
+  });
   return (
-    drawStroke('M-9,-21L-12,0M5,-21L7,0M-10,-9H6', UMBER, 2.2) +
-    drawRect(-13, -24, 22, 3.4, DRUM_WOOD, 1.5) +
-    drawFigure({
-      skin: SKIN.dark,
-      isElder: true,
-      expression: 'calm',
-      build: 'stout',
-      hasMoustache: true,
-      hasBeard: true,
-      hat: { style: 'brimmed', color: CLOTH.straw, accent: INDIGO },
-      topColor: CLOTH.rust,
-      bottomColor: CLOTH.midnight,
-      shoeColor: UMBER,
-      pose: {
-        ...POSES.sitting,
-        lean: 8,
-        headTilt: 2,
-        nearArm: '1,-41 15,-37',
-        farArm: '21,-44 31,-53',
-        nearLeg: '13,-24 8,-3',
-      },
-      heldItem: drawAt(drawGoombay(), 29, 4, -0.66),
-    })
+    drawStroke('M-9,-21L-12,0M5,-21L7,0M-10,-9H6', UMBER, 2.2) + drawRect(-13, -24, 22, 3.4, DRUM_WOOD, 1.5) + drummer
   );
 }
 
@@ -183,20 +208,28 @@ function drawListeners(): Svg {
   return drawAt(elder, 34, 540, 1) + drawAt(boy, 190, 536, -0.96) + drawAt(guide, 222, 532, -0.96);
 }
 
+function drawOverhangingSprigs(): Svg {
+  const sprig = drawLeafySprig(SPRIG_COLORS);
+  return drawAt(sprig, 400, 130, -1.3, -24) + drawAt(sprig, 404, 166, -0.95, -40) + drawAt(sprig, -10, 150, 1, 36);
+}
+
+function drawForeground(): Svg {
+  return drawLeafBorder(
+    drawBananaLeaf(BORDER_LEAF, BACK_LEAF_SHADE, BACK_LEAF_VEIN),
+    drawBananaLeaf(FRONT_LEAF, BORDER_LEAF, FRONT_LEAF_VEIN),
+    BOTTOM_SHADE,
+    750,
+  );
+}
+
 export function drawAbengCallPanel(): Svg {
-  const sprig = drawLeafySprig(['#385834', '#748030', '#4C6430']);
   return stackLayers(
     drawGoldenHills(),
     drawListeners(),
     drawAt(drawAbengBlower(), 116, 576, 2.72),
     drawAt(drawDrummer(), 332, 590, -2.26),
-    drawAtPoints('30,580,0.8 180,572,0.6 380,600,1 196,604,0.9', drawGrassTuft('#74682C', '#F0C858')),
-    drawAt(sprig, 400, 130, -1.3, -24) + drawAt(sprig, 404, 166, -0.95, -40) + drawAt(sprig, -10, 150, 1, 36),
-    drawLeafBorder(
-      drawBananaLeaf('#4C4C20', '#34381C', '#8C7C2C'),
-      drawBananaLeaf('#6C682C', '#4C4C20', '#D4A844'),
-      '#282814',
-      750,
-    ),
+    drawAtPoints('30,580,0.8 180,572,0.6 380,600,1 196,604,0.9', drawGrassTuft(GRASS, GRASS_LIGHT)),
+    drawOverhangingSprigs(),
+    drawForeground(),
   );
 }

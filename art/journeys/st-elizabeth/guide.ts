@@ -3,6 +3,7 @@ import { drawRing, drawStroke } from '@/art/svg';
 
 export const INDIGO = '#383C98';
 export const UNBLEACHED_COTTON = '#FFF8E8';
+const CORAL_BEAD = '#E5503C';
 
 export const MISS_ROWE: FigureOptions = {
   skin: SKIN.deep,
@@ -18,7 +19,7 @@ export const MISS_ROWE: FigureOptions = {
   shoeColor: CLOTH.brown,
   hasShadow: true,
   torsoDetails:
-    drawStroke('M-3.4,-31C-4,-23 5.4,-23 3.8,-31', '#E5503C', 1.6, 1, '0.01 1.8') +
-    drawAtPoints('-4,-19 3,-17 -2,-12 4,-9 6,-22', drawRing(0, 0, 0.9, '#98A4EC', 0.4)),
-  skirtPattern: drawStroke('M-30,-22Q0,-17 30,-23', INDIGO, 2.4) + drawStroke('M-30,-26Q0,-21 30,-27', '#B8402C', 1),
+    drawStroke('M-3.4,-31C-4,-23 5.4,-23 3.8,-31', CORAL_BEAD, 1.6, 1, '0.01 1.8') +
+    drawAtPoints('-4,-19 3,-17 -2,-12 4,-9 6,-22', drawRing(0, 0, 0.9, CLOTH.periwinkle, 0.4)),
+  skirtPattern: drawStroke('M-30,-22Q0,-17 30,-23', INDIGO, 2.4) + drawStroke('M-30,-26Q0,-21 30,-27', CLOTH.rust, 1),
 };

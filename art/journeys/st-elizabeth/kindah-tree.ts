@@ -29,6 +29,7 @@ import {
   drawStroke,
   drawText,
   stackLayers,
+  type GradientStop,
   type Svg,
 } from '@/art/svg';
 
@@ -39,6 +40,26 @@ const BARK = '#6B4630';
 const BARK_SHADE = '#402A24';
 const SUNLIGHT = '#FFF6B8';
 const SHADE_GREEN = '#1C5C40';
+const HILL_HAZE = '#E4F0D0';
+const SIGN_BOARD = '#F6C84C';
+const SIGN_RED = '#9C2C24';
+const BARK_HIGHLIGHT = '#B4844C';
+const DARKEST_CROWN = '#124C38';
+const DARK_CROWN = '#1C7444';
+const MIDDLE_CROWN = '#2C8C48';
+const LIGHT_CROWN = '#48A448';
+const SUNLIT_CROWN = '#6CB84C';
+const MANGO_BLOSSOM = '#F4DC8C';
+const BOULDER = '#DCD0B4';
+const GRASS_LIGHT = '#A4CC58';
+const HILL_COLORS = { base: '#64B080', light: '#BCE08C', shade: '#48987C' };
+const SKY_COLORS = ['#A4D8EC', '#C8E8E0', '#FFF0B8', '#FFDC88'];
+const CLEARING_STOPS: readonly GradientStop[] = [
+  [0, '#DCE47C'],
+  [0.16, '#A4CC58'],
+  [0.6, SHADE_GREEN],
+];
+const SPRIG_COLORS = [SHADE_GREEN, '#2C8448', '#124C38'];
 const BOUGHS: PointList[] = [
   '186,420,34 150,356,24 84,322,15 -10,310,8',
   '204,420,34 246,358,24 316,328,14 400,324,8',
@@ -49,16 +70,11 @@ const BOUGHS: PointList[] = [
 ];
 
 function drawClearing(): Svg {
-  const hills = { base: '#64B080', light: '#BCE08C', shade: '#48987C' };
   return stackLayers(
-    drawGradientBox([0, 0, 390, 460], ['#A4D8EC', '#C8E8E0', '#FFF0B8', '#FFDC88']),
-    drawKarstRange('20,440,0.9 124,446,0.7 280,444,0.76 374,438,0.94', hills, '#E4F0D0', 0.45),
+    drawGradientBox([0, 0, 390, 460], SKY_COLORS),
+    drawKarstRange('20,440,0.9 124,446,0.7 280,444,0.76 374,438,0.94', HILL_COLORS, HILL_HAZE, 0.45),
     drawHaze([0, 410, 390, 50], SUNLIGHT),
-    drawGradientPath(buildHillPath('0,458 195,446 390,458', 844), [
-      [0, '#DCE47C'],
-      [0.16, '#A4CC58'],
-      [0.6, SHADE_GREEN],
-    ]),
+    drawGradientPath(buildHillPath('0,458 195,446 390,458', 844), CLEARING_STOPS),
     drawEllipse(200, 540, 220, 66, SHADE_GREEN, 0.26),
     drawScattered([0, 490, 390, 130], 34, 5, (random, depth) =>
       drawEllipse(0, 0, 6 + random() * 12 + depth * 6, 1.6 + depth * 2.4, SUNLIGHT, 0.45),
@@ -74,9 +90,9 @@ function drawTrunk(): Svg {
     0.7,
   );
   const sign =
-    drawRect(-30, -14, 60, 29, '#F6C84C', 3) +
+    drawRect(-30, -14, 60, 29, SIGN_BOARD, 3) +
     drawText('KINDAH', 0, -1, 12, BARK_SHADE) +
-    drawText('One Family', 0, 10, 9, '#9C2C24');
+    drawText('One Family', 0, 10, 9, SIGN_RED);
   return stackLayers(
     ...BOUGHS.map((bough) => drawShadedPath(buildTaperPath(parsePoints(bough)), BARK, BARK_SHADE, [-3, -5])),
     drawShadedPath(
@@ -86,23 +102,23 @@ function drawTrunk(): Svg {
       [-15, -2],
       furrows,
     ),
-    drawTaperedLine('166,392,0.6 174,440,3.4 158,486,0.6', '#B4844C'),
+    drawTaperedLine('166,392,0.6 174,440,3.4 158,486,0.6', BARK_HIGHLIGHT),
     drawAt(sign, 196, 412, 1, -2),
   );
 }
 
 function drawCrown(): Svg {
-  const sprig = drawLeafySprig([SHADE_GREEN, '#2C8448', '#124C38']);
+  const sprig = drawLeafySprig(SPRIG_COLORS);
   return stackLayers(
     drawAtPoints(
       '14,296,0.5 72,286,-0.44 130,280,0.4 262,282,-0.4 322,290,0.46 376,300,-0.5',
       drawAt(sprig, 0, 0, 1, 66),
     ),
-    drawFoliage('195,262,1.5 70,268,1.3 322,272,1.3 -10,282,1 400,288,1', '#124C38'),
-    drawFoliage('344,214,1 195,150,1.3 90,186,1.3 300,190,1.3 195,204,1.7 -4,226,1.1 394,230,1.1', '#1C7444'),
-    drawFoliage('366,254,0.8 290,236,0.95 210,246,0.85 116,240,0.95 28,252,0.85', '#2C8C48'),
-    drawFoliage('346,202,0.8 258,186,0.9 160,196,0.95 54,204,0.85', '#48A448'),
-    drawFoliage('288,156,0.7 214,140,0.85 122,152,0.85', '#6CB84C', '#F4DC8C'),
+    drawFoliage('195,262,1.5 70,268,1.3 322,272,1.3 -10,282,1 400,288,1', DARKEST_CROWN),
+    drawFoliage('344,214,1 195,150,1.3 90,186,1.3 300,190,1.3 195,204,1.7 -4,226,1.1 394,230,1.1', DARK_CROWN),
+    drawFoliage('366,254,0.8 290,236,0.95 210,246,0.85 116,240,0.95 28,252,0.85', MIDDLE_CROWN),
+    drawFoliage('346,202,0.8 258,186,0.9 160,196,0.95 54,204,0.85', LIGHT_CROWN),
+    drawFoliage('288,156,0.7 214,140,0.85 122,152,0.85', SUNLIT_CROWN, MANGO_BLOSSOM),
   );
 }
 
@@ -130,110 +146,82 @@ function drawGathering(): Svg {
     pose: { ...POSES.sitting, farArm: '16,-42 29,-49', nearHand: 'gripping', farHand: 'open' },
     heldItem: drawStroke('M11,-44L8,0', BARK_SHADE, 1.8),
   });
+  const farmer = drawFigure({
+    ...person,
+    skin: SKIN.brown,
+    topColor: CLOTH.teal,
+    bottomColor: CLOTH.straw,
+    hat: { style: 'brimmed', color: CLOTH.straw },
+  });
+  const farmersWife = drawFigure({
+    ...woman,
+    skin: SKIN.dark,
+    topColor: CLOTH.vermilion,
+    hat: { style: 'headwrap', color: CLOTH.yellow },
+    pose: POSES.handsFolded,
+  });
+  const youngMan = drawFigure({
+    ...person,
+    skin: SKIN.deep,
+    hair: 'locs',
+    topColor: CLOTH.mustard,
+    bottomColor: CLOTH.slate,
+    pose: POSES.handsFolded,
+  });
+  const grandmother = drawFigure({
+    ...woman,
+    skin: SKIN.brown,
+    build: 'full',
+    isElder: true,
+    topColor: CLOTH.plum,
+    bottomColor: UNBLEACHED_COTTON,
+    hat: { style: 'headwrap', color: UNBLEACHED_COTTON },
+    pose: { nearArm: '-9,-62 3,-56', farArm: '16,-63 25,-55' },
+  });
+  const grandson = drawFigure({
+    ...person,
+    skin: SKIN.dark,
+    isChild: true,
+    expression: 'smile',
+    topColor: CLOTH.yellow,
+    bottom: 'shorts',
+    bottomColor: INDIGO,
+  });
+  const seatedGirl = drawFigure({
+    ...person,
+    skin: SKIN.brown,
+    isChild: true,
+    hair: 'puffs',
+    expression: 'smile',
+    topColor: CLOTH.pink,
+    bottom: 'shorts',
+    pose: seatedOnGrass,
+  });
+  const seatedBoy = drawFigure({
+    ...person,
+    skin: SKIN.deep,
+    isChild: true,
+    topColor: UNBLEACHED_COTTON,
+    bottom: 'shorts',
+    bottomColor: CLOTH.rust,
+    pose: seatedOnGrass,
+  });
   return stackLayers(
-    drawAt(
-      drawFigure({
-        ...person,
-        skin: SKIN.brown,
-        topColor: CLOTH.teal,
-        bottomColor: CLOTH.straw,
-        hat: { style: 'brimmed', color: CLOTH.straw },
-      }),
-      92,
-      500,
-      0.78,
-    ),
-    drawAt(
-      drawFigure({
-        ...woman,
-        skin: SKIN.dark,
-        topColor: CLOTH.vermilion,
-        hat: { style: 'headwrap', color: CLOTH.yellow },
-        pose: POSES.handsFolded,
-      }),
-      122,
-      504,
-      0.76,
-    ),
+    drawAt(farmer, 92, 500, 0.78),
+    drawAt(farmersWife, 122, 504, 0.76),
     drawAt(
       drawFigure({ ...woman, skin: SKIN.tan, hair: 'afro', topColor: UNBLEACHED_COTTON, bottomColor: CLOTH.teal }),
       272,
       504,
       -0.76,
     ),
-    drawAt(
-      drawFigure({
-        ...person,
-        skin: SKIN.deep,
-        hair: 'locs',
-        topColor: CLOTH.mustard,
-        bottomColor: CLOTH.slate,
-        pose: POSES.handsFolded,
-      }),
-      302,
-      506,
-      -0.82,
-    ),
-    drawAtPoints('172,554,0.86 134,540,0.4 246,516,0.4', drawBoulder('#DCD0B4')),
+    drawAt(youngMan, 302, 506, -0.82),
+    drawAtPoints('172,554,0.86 134,540,0.4 246,516,0.4', drawBoulder(BOULDER)),
     drawAt(elder, 176, 556, 1.3),
-    drawAt(
-      drawFigure({
-        ...woman,
-        skin: SKIN.brown,
-        build: 'full',
-        isElder: true,
-        topColor: CLOTH.plum,
-        bottomColor: UNBLEACHED_COTTON,
-        hat: { style: 'headwrap', color: UNBLEACHED_COTTON },
-        pose: { nearArm: '-9,-62 3,-56', farArm: '16,-63 25,-55' },
-      }),
-      40,
-      560,
-      1.16,
-    ),
-    drawAt(
-      drawFigure({
-        ...person,
-        skin: SKIN.dark,
-        isChild: true,
-        expression: 'smile',
-        topColor: CLOTH.yellow,
-        bottom: 'shorts',
-        bottomColor: INDIGO,
-      }),
-      78,
-      564,
-      1.1,
-    ),
-    drawAt(
-      drawFigure({
-        ...person,
-        skin: SKIN.brown,
-        isChild: true,
-        hair: 'puffs',
-        expression: 'smile',
-        topColor: CLOTH.pink,
-        bottom: 'shorts',
-        pose: seatedOnGrass,
-      }),
-      258,
-      562,
-      -1.3,
-    ),
-    drawAt(
-      drawFigure({
-        ...person,
-        skin: SKIN.deep,
-        isChild: true,
-        topColor: UNBLEACHED_COTTON,
-        bottom: 'shorts',
-        bottomColor: CLOTH.rust,
-        pose: seatedOnGrass,
-      }),
-      278,
-      598,
-      -1.44,
-    ),
+    drawAt(grandmother, 40, 560, 1.16),
+    drawAt(grandson, 78, 564, 1.1),
+    drawAt(seatedGirl, 258, 562, -1.3),
+    drawAt(seatedBoy, 278, 598, -1.44),
     drawAt(drawFigure({ ...MISS_ROWE, pose: POSES.presenting }), 350, 608, -1.5),
   );
 }
@@ -246,7 +234,7 @@ export function drawKindahTreePanel(): Svg {
     drawTrunk(),
     drawCrown(),
     drawGathering(),
-    drawAtPoints('20,590,0.7 130,560,0.5 216,580,0.6 380,560,0.6', drawGrassTuft(SHADE_GREEN, '#A4CC58')),
+    drawAtPoints('20,590,0.7 130,560,0.5 216,580,0.6 380,560,0.6', drawGrassTuft(SHADE_GREEN, GRASS_LIGHT)),
     drawHedgeBorder(SHADE_GREEN, undefined, 626),
   );
 }

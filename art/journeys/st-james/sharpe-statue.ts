@@ -3,6 +3,9 @@ import { applyClip, drawCircle, drawEllipse, drawPath, drawRect, drawStroke, sta
 
 import { BRONZE, BRONZE_LIGHT, BRONZE_SHADE, drawBronze, drawBronzeLimb, POLISHED_BRONZE, VERDIGRIS } from './bronze';
 
+const EYE_BRONZE = '#A87C48';
+const FACE_BRONZE = '#8C6034';
+
 /** A strong jaw and a level gaze, modelled in planes. In the coordinates of `drawSharpe`. */
 function drawSharpeHead(): Svg {
   const face =
@@ -14,14 +17,14 @@ function drawSharpeHead(): Svg {
     drawGlow(0.6, 3.4, 4.4, BRONZE_LIGHT, 0.45);
   const features = stackLayers(
     drawTaperedLines(['-3.6,-3.8,0.4 0.6,-5,1.3 4.8,-4,1', '8.2,-4,1 10.8,-5,1.2 13,-4,0.5'], BRONZE_SHADE),
-    drawPath('M-1.8,-1.4Q1,-3.2 3.8,-1.2Q1,0 -1.8,-1.4ZM8.6,-1.2Q10.6,-3 12.4,-1.4Q10.6,0 8.6,-1.2Z', '#A87C48'),
+    drawPath('M-1.8,-1.4Q1,-3.2 3.8,-1.2Q1,0 -1.8,-1.4ZM8.6,-1.2Q10.6,-3 12.4,-1.4Q10.6,0 8.6,-1.2Z', EYE_BRONZE),
     drawCircle(1.7, -1.5, 1, BRONZE_SHADE) + drawCircle(11, -1.5, 0.9, BRONZE_SHADE),
     drawPath('M5.4,-2Q5.4,2 3.2,4.4Q3.2,6 7,6.2Q11,6 10.6,4.4Q7,5.6 5.4,4Z', BRONZE_SHADE, 0.75),
     drawTaperedLines(['7,-2,0.2 7.8,1.6,0.7 8.2,3.6,1'], BRONZE_LIGHT),
     drawPath('M2,9.2Q5,7.2 7,8Q9,7.2 11,9Q7,13.4 2,9.2Z', BRONZE) + drawStroke('M2,9.2Q7,9.9 11,9', BRONZE_SHADE, 0.6),
   );
   const head = stackLayers(
-    drawPath(face, '#8C6034') + applyClip(face, planes),
+    drawPath(face, FACE_BRONZE) + applyClip(face, planes),
     drawBronze('M-10,5C-18,-8 -13,-20 1,-20Q13,-20 12.6,-11Q4,-13.4 -3.6,-11L-6,-5L-6.4,1H-8Z', '', BRONZE_SHADE),
     drawEllipse(-8.8, 1.4, 2.2, 3.4, POLISHED_BRONZE) + drawEllipse(-8.6, 1.4, 1, 1.9, BRONZE_SHADE, 0.6),
     features,

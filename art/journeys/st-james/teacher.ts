@@ -4,6 +4,7 @@ import { drawPath, drawStroke } from '@/art/svg';
 const NAVY = '#28427C';
 const UNIFORM_WHITE = '#FFFAF0';
 const SHOE_BLACK = '#1E1A24';
+const SCHOOL_TIE = '#8C2844';
 
 export const MISS_SIMONE: FigureOptions = {
   skin: SKIN.tan,
@@ -38,5 +39,5 @@ export const BOY_PUPIL: FigureOptions = {
   bottomColor: CLOTH.darkKhaki,
   shoeColor: SHOE_BLACK,
   hasShadow: true,
-  torsoDetails: drawPath('M0,-29H2.4L3,-14L1.2,-12L-0.6,-14Z', '#8C2844'),
+  torsoDetails: drawPath('M0,-29H2.4L3,-14L1.2,-12L-0.6,-14Z', SCHOOL_TIE),
 };

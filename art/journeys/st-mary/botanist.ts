@@ -1,6 +1,9 @@
 import { CLOTH, SKIN, type FigureOptions } from '@/art/kit';
 import { drawRect, drawStroke } from '@/art/svg';
 
+const SATCHEL_STRAP = '#8A4A26';
+const SATCHEL = '#B4622E';
+
 export const KEISHA: FigureOptions = {
   skin: SKIN.dark,
   face: 'heart',
@@ -11,5 +14,5 @@ export const KEISHA: FigureOptions = {
   sleeves: 'rolled',
   bottomColor: CLOTH.pine,
   shoeColor: CLOTH.brown,
-  torsoDetails: drawStroke('M5,-30L-8,-6', '#8A4A26', 1.6) + drawRect(-15, -8, 11, 11, '#B4622E', 2),
+  torsoDetails: drawStroke('M5,-30L-8,-6', SATCHEL_STRAP, 1.6) + drawRect(-15, -8, 11, 11, SATCHEL, 2),
 };

@@ -24,6 +24,7 @@ import {
   drawSun,
   drawTaperedLine,
   mixColors,
+  PALETTE,
   parsePoints,
   POSES,
   SKIN,
@@ -47,65 +48,83 @@ const GARDEN_HAZE = '#E6F6D0';
 const GRAVEL = '#F8DDB0';
 const GAZEBO_WHITE = '#FFFDF4';
 const LAWN_SHADOW = '#17774F';
+const TRUNK_RING = '#9A9480';
+const FROND = '#1E8A50';
+const TRUNK = '#EDE4CC';
+const TRUNK_SHADE = '#B0AC98';
+const CROWNSHAFT = '#6EB848';
+const SUN = '#FFCE44';
+const FAR_HILL = '#B4DCC0';
+const FOREST = '#8CCB9A';
+const FAR_SHRUB = '#4FAE70';
+const NEAR_SHRUB = '#389A62';
+const PEBBLE = '#E8C898';
+const GAZEBO_INTERIOR = '#14684A';
+const GAZEBO_ROOF = '#E5504A';
+const GAZEBO_ROOF_SHADE = '#B8343C';
+const BLOSSOM = '#F0508C';
+const HEDGE = '#127048';
+const SKY_COLORS = ['#9CDCD4', '#DCF4DC', '#FFF2B8', '#FFDC88'];
+const LAWN_COLORS = ['#B8DE72', '#58B05A', '#17774F'];
 const AVENUE = createPerspective([195, 452]);
 
 function drawRoyalPalm(hazeRatio: number): Svg {
   const mixWithHaze = (color: string) => mixColors(color, GARDEN_HAZE, hazeRatio);
   const trunk = buildTaperPath(parsePoints('0,0,26 0,-40,17 0,-170,19 0,-300,11'), true);
   const rings = drawRepeated(20, (index) =>
-    drawStroke(`M-14,${-12 - index * 14.5}q14,4 28,0`, mixWithHaze('#9A9480'), 0.9),
+    drawStroke(`M-14,${-12 - index * 14.5}q14,4 28,0`, mixWithHaze(TRUNK_RING), 0.9),
   );
   const fronds = [-72, 24, -42, -10].map((angle, index) =>
     drawSymmetric(
-      drawAt(drawFrond(index ? 76 : 58, 24, mixWithHaze(index > 1 ? '#1E8A50' : '#0B5D3B')), 0, 0, 1, angle),
+      drawAt(drawFrond(index ? 76 : 58, 24, mixWithHaze(index > 1 ? FROND : PALETTE.green)), 0, 0, 1, angle),
     ),
   );
   return stackLayers(
-    drawShadedPath(trunk, mixWithHaze('#EDE4CC'), mixWithHaze('#B0AC98'), [-6, 0], rings),
-    drawTaperedLine('0,-298,12 0,-314,10 0,-330,5', mixWithHaze('#6EB848')),
+    drawShadedPath(trunk, mixWithHaze(TRUNK), mixWithHaze(TRUNK_SHADE), [-6, 0], rings),
+    drawTaperedLine('0,-298,12 0,-314,10 0,-330,5', mixWithHaze(CROWNSHAFT)),
     drawAt(fronds.join(''), 0, -328),
   );
 }
 
 function drawGardenBackdrop(): Svg {
   return stackLayers(
-    drawGradientBox([0, 0, 390, 440], ['#9CDCD4', '#DCF4DC', '#FFF2B8', '#FFDC88']),
-    drawSun(195, 346, 46, '#FFCE44'),
-    drawHill('0,300 70,312 140,340 195,362 250,338 310,316 390,296', 480, '#B4DCC0'),
-    drawForestedHill('-10,356 80,372 195,404 310,372 400,350', 500, '#8CCB9A', 9, 3),
-    drawFoliage('120,454,0.7 272,454,0.7', '#4FAE70'),
-    drawFoliage('44,448,0.95 350,448,0.95', '#389A62'),
-    drawGradientBox([0, 470, 390, 374], ['#B8DE72', '#58B05A', '#17774F']),
+    drawGradientBox([0, 0, 390, 440], SKY_COLORS),
+    drawSun(195, 346, 46, SUN),
+    drawHill('0,300 70,312 140,340 195,362 250,338 310,316 390,296', 480, FAR_HILL),
+    drawForestedHill('-10,356 80,372 195,404 310,372 400,350', 500, FOREST, 9, 3),
+    drawFoliage('120,454,0.7 272,454,0.7', FAR_SHRUB),
+    drawFoliage('44,448,0.95 350,448,0.95', NEAR_SHRUB),
+    drawGradientBox([0, 470, 390, 374], LAWN_COLORS),
     AVENUE.drawFloor(640, 34, 356, 0.45, 8, darkenColor(GRAVEL, 0.12)),
     AVENUE.drawFloor(640, 40, 350, 0.45, 8, GRAVEL),
-    drawPebbles([150, 510, 96, 130], 20, '#E8C898'),
+    drawPebbles([150, 510, 96, 130], 20, PEBBLE),
   );
 }
 
 function drawGazebo(): Svg {
   const bay = drawPath('M0,-54H28V-36Q26,-50 14,-50Q2,-50 0,-36Z', GAZEBO_WHITE);
   return stackLayers(
-    drawRect(-42, -56, 84, 56, '#14684A', 0, 0.75),
+    drawRect(-42, -56, 84, 56, GAZEBO_INTERIOR, 0, 0.75),
     drawRow(bay, -42, 0, 3, 28),
     drawRow(drawColumn(4, 56, GAZEBO_WHITE), -42, 0, 4, 28),
     drawSymmetric(drawBalustrade([14, -17, 28, 17], GAZEBO_WHITE)),
     drawShadedPath(
       'M-54,-56Q-24,-66 -13,-84H13Q24,-66 54,-56Z',
-      '#E5504A',
-      '#B8343C',
+      GAZEBO_ROOF,
+      GAZEBO_ROOF_SHADE,
       [-14, 0],
-      drawStroke('M-5,-84Q-8,-68 -17,-56M5,-84Q8,-68 17,-56', '#B8343C', 1),
+      drawStroke('M-5,-84Q-8,-68 -17,-56M5,-84Q8,-68 17,-56', GAZEBO_ROOF_SHADE, 1),
     ),
     drawFretwork(-51, -56.5, 102, GAZEBO_WHITE),
     drawLouvres([-10, -92, 20, 8], GAZEBO_WHITE),
-    drawPath('M-18,-91Q-4,-97 0,-112Q4,-97 18,-91Z', '#E5504A'),
+    drawPath('M-18,-91Q-4,-97 0,-112Q4,-97 18,-91Z', GAZEBO_ROOF),
     drawSteps([-45, 0, 90, 3.4], 3, GAZEBO_WHITE),
   );
 }
 
 function drawPalmRows(): Svg {
   const rows = [3.1, 2.1, 1.45, 1].map((depth) => {
-    const bed = drawLeafMass('#17874F', undefined, depth < 2 ? '#F0508C' : undefined);
+    const bed = drawLeafMass(PALETTE.midGreen, undefined, depth < 2 ? BLOSSOM : undefined);
     const palm = drawAt(drawRoyalPalm((depth - 1) * 0.16), 0, 0, 1.04) + drawAt(bed, -8, -4, 0.7);
     const shadow = drawPath('M20,626L400,646V658L20,634Z', LAWN_SHADOW, 0.16);
     return AVENUE.drawAtDepth(shadow + drawAt(palm, 14, 626) + drawAt(palm, 376, 626), depth);
@@ -153,6 +172,6 @@ export function drawPalmAvenuePanel(): Svg {
     drawAt(drawGazebo(), 195, 478, 1.04),
     drawVisitors(),
     drawAt(drawHummingbird(), 232, 268, 0.5, -8),
-    drawHedgeBorder('#127048', undefined, 650),
+    drawHedgeBorder(HEDGE, undefined, 650),
   );
 }

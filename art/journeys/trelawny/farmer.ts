@@ -2,6 +2,8 @@ import { CLOTH, SKIN, type FigureOptions } from '@/art/kit';
 import { drawStroke } from '@/art/svg';
 
 const PLAID_RED = '#D93A52';
+const PLAID_BAND = '#6B2148';
+const PLAID_THREAD = '#FFD08A';
 
 export const FARMER_BLAKE: FigureOptions = {
   skin: SKIN.dark,
@@ -9,7 +11,6 @@ export const FARMER_BLAKE: FigureOptions = {
   expression: 'grin',
   hair: 'low-bun',
   build: 'curved',
-
   hat: { style: 'cap', color: CLOTH.green },
   hasEarring: true,
   topColor: PLAID_RED,
@@ -18,6 +19,6 @@ export const FARMER_BLAKE: FigureOptions = {
   shoeColor: CLOTH.black,
   hasShadow: true,
   torsoDetails:
-    drawStroke('M-7.4,-24H7.6M-6.4,-17H6.4M-5.4,-10H5M-4.6,-28L-3.4,-6M4.6,-26L3.4,-6', '#6B2148', 1.7, 0.6) +
-    drawStroke('M-7.4,-20.5H8M-6,-13.5H6M0.4,-25V-5', '#FFD08A', 0.45),
+    drawStroke('M-7.4,-24H7.6M-6.4,-17H6.4M-5.4,-10H5M-4.6,-28L-3.4,-6M4.6,-26L3.4,-6', PLAID_BAND, 1.7, 0.6) +
+    drawStroke('M-7.4,-20.5H8M-6,-13.5H6M0.4,-25V-5', PLAID_THREAD, 0.45),
 };

@@ -5,6 +5,9 @@ import { createRandom } from '@/lib/random';
 
 export const YAM_FLESH = '#FFD640';
 const YAM_BARK = '#9A6238';
+const EMBER = '#C8642C';
+const ROASTED_SKIN = '#5C3428';
+const CHARRED_SKIN = '#2C1C20';
 
 const YAM_PATH =
   'M-48,-6Q-42,-12 -30,-12Q-20,-18 -6,-15Q8,-21 22,-16Q40,-17 49,-6Q55,2 46,8Q38,11 32,10Q30,20 18,17Q4,20 -8,14Q-22,16 -32,10Q-42,11 -48,6Z';
@@ -51,10 +54,10 @@ export function drawYamVine(leafColors: readonly string[], stickColor: string, s
 
 /** A charred piece of yam, 34 long and centred on the origin, with its cut face towards -x. */
 export function drawRoastedPiece(): Svg {
-  const embers = drawStroke('M-4,-7l2,4M5,-6l1,5l3,2M-2,3l2,4', '#C8642C', 0.9);
+  const embers = drawStroke('M-4,-7l2,4M5,-6l1,5l3,2M-2,3l2,4', EMBER, 0.9);
   return (
-    drawShadedPath('M-13,-9Q2,-12 13,-7Q20,0 13,7Q2,12 -13,9Z', '#5C3428', '#2C1C20', [0, -5], embers) +
-    drawEllipse(-12, 0, 6, 9.2, '#2C1C20') +
+    drawShadedPath('M-13,-9Q2,-12 13,-7Q20,0 13,7Q2,12 -13,9Z', ROASTED_SKIN, CHARRED_SKIN, [0, -5], embers) +
+    drawEllipse(-12, 0, 6, 9.2, CHARRED_SKIN) +
     drawEllipse(-12.4, 0, 4.8, 7.8, YAM_FLESH)
   );
 }

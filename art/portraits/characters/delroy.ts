@@ -8,6 +8,8 @@ import { COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { CAR_KEY } from '../props/tools';
 import type { CharacterDesign } from '../types';
 
+const MOUSTACHE_COLOR = '#33231D';
+
 const { gold, orange, teal, white } = MATERIALS;
 const build = BUILDS.stout;
 
@@ -29,7 +31,7 @@ export const delroy: CharacterDesign = {
     nose: { shape: 'broad', width: 1.1 },
     lips: { width: 1.06, fullness: 0.95, hasToothGap: true },
     marks: ['double-chin', 'eye-lines'],
-    moustache: { style: 'full', color: '#33231D' },
+    moustache: { style: 'full', color: MOUSTACHE_COLOR },
   },
   hair: { front: applyTransform(drawSunglasses(gold.base), { x: -3, y: -62, scale: 0.98 }) },
   build,

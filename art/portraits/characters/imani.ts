@@ -9,6 +9,8 @@ import { HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { PAINTBRUSH } from '../props/tools';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#A24A45';
+
 const { denim, gold, pink, teal, white } = MATERIALS;
 const { black } = HAIR_COLORS;
 
@@ -40,7 +42,7 @@ export const imani: CharacterDesign = {
     eyes: { shape: 'almond', spacing: 27, hasLashes: true },
     brows: { width: 5.6, arch: 0.9 },
     nose: { shape: 'button', width: 1.1 },
-    lips: { width: 1.02, fullness: 1.2, color: '#A24A45' },
+    lips: { width: 1.02, fullness: 1.2, color: LIPSTICK },
     marks: ['freckles'],
     earrings: { style: 'drop', color: teal.base },
   },

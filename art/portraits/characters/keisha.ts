@@ -9,6 +9,9 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { HIBISCUS } from '../props/produce';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#9C4E48';
+const COLLAR_COLOR = '#DECB98';
+
 const { charcoal, green, khaki, leaf } = MATERIALS;
 const build = { ...BUILDS.petite, shoulder: 71, arm: 34 };
 const { black } = HAIR_COLORS;
@@ -31,7 +34,7 @@ export const keisha: CharacterDesign = {
     eyes: { shape: 'round', spacing: 27, hasLashes: true },
     brows: { width: 4.8, arch: 0.9 },
     nose: { shape: 'broad', width: 0.84 },
-    lips: { width: 0.96, fullness: 1.1, color: '#9C4E48', hasToothGap: true },
+    lips: { width: 0.96, fullness: 1.1, color: LIPSTICK, hasToothGap: true },
     earrings: { style: 'drop', color: leaf.base },
   },
   hair: {
@@ -58,7 +61,7 @@ export const keisha: CharacterDesign = {
       drawPlacket(khaki.shade, COLORS.cream) +
       drawSymmetric(drawPocket(40, 182, khaki.shade)) +
       drawWaistband(292, green.shade),
-    accessories: handLens + drawCollar(build, { base: '#DECB98', shade: khaki.shade }),
+    accessories: handLens + drawCollar(build, { base: COLLAR_COLOR, shade: khaki.shade }),
   },
   restingPose: 'side',
   explainPose: 'point',

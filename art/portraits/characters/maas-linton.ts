@@ -9,6 +9,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { DOMINO } from '../props/tools';
 import type { CharacterDesign } from '../types';
 
+const COLLAR_COLOR = '#DCECF8';
+
 const { gold, green, maroon, sky, straw } = MATERIALS;
 const build = BUILDS.wiry;
 const hairColor = HAIR_COLORS.white;
@@ -40,7 +42,7 @@ export const maasLinton: CharacterDesign = {
     neckline: 'v',
     sleeves: 'rolled',
     panels: drawPlacket(sky.shade, COLORS.cream) + braces,
-    accessories: drawCollar(build, { base: '#DCECF8', shade: sky.shade }),
+    accessories: drawCollar(build, { base: COLLAR_COLOR, shade: sky.shade }),
   },
   restingPose: 'side',
   explainPose: 'point',

@@ -8,6 +8,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { LIGHTHOUSE_BULB } from '../props/tools';
 import type { CharacterDesign } from '../types';
 
+const COLLAR_COLOR = '#5594DF';
+
 const { blue, lemon, red } = MATERIALS;
 const build = { ...BUILDS.broad, shoulder: 93, waist: 86, arm: 46 };
 const { black } = HAIR_COLORS;
@@ -43,7 +45,7 @@ export const marlon: CharacterDesign = {
     neckline: 'v',
     sleeves: 'rolled',
     panels: drawPlacket(blue.shade, COLORS.cream) + workPockets + drawStroke('M-110,252Q0,264 110,252', lemon.base, 9),
-    accessories: drawCollar(build, { base: '#5594DF', shade: blue.shade }),
+    accessories: drawCollar(build, { base: COLLAR_COLOR, shade: blue.shade }),
   },
   restingPose: 'side',
   explainPose: 'point',

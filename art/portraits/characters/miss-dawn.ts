@@ -10,6 +10,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { THEATRE_MASK } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#B53A3F';
+
 const { gold, navy, red, white } = MATERIALS;
 const build = { ...BUILDS.curved, shoulder: 79, waist: 72, arm: 40 };
 
@@ -36,7 +38,7 @@ export const missDawn: CharacterDesign = {
     eyes: { shape: 'round', spacing: 27, hasLashes: true },
     brows: { width: 4.4, arch: 1.4 },
     nose: { shape: 'button', width: 1.12 },
-    lips: { width: 1.08, fullness: 1.05, color: '#B53A3F' },
+    lips: { width: 1.08, fullness: 1.05, color: LIPSTICK },
     marks: ['dimples', 'eye-lines'],
     earrings: { style: 'drop', color: gold.base },
   },

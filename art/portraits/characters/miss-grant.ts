@@ -8,6 +8,9 @@ import { HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { BUS_TICKET } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#9C4640';
+const COLLAR_COLOR = '#FFF3C2';
+
 const { gold, green, lemon } = MATERIALS;
 const build = { ...BUILDS.full, shoulder: 88, waist: 80 };
 const { black } = HAIR_COLORS;
@@ -27,7 +30,7 @@ export const missGrant: CharacterDesign = {
     eyes: { shape: 'hooded', spacing: 27, hasLashes: true },
     brows: { width: 5, arch: 1.1 },
     nose: { shape: 'broad', width: 0.98 },
-    lips: { width: 1, fullness: 1.15, smile: 'gentle', color: '#9C4640', skew: 3 },
+    lips: { width: 1, fullness: 1.15, smile: 'gentle', color: LIPSTICK, skew: 3 },
     earrings: { style: 'stud', color: gold.base },
   },
   hair: { back: drawAfro(-46, 59, 52, black, 8), front: drawCroppedHair('rounded', 10, black) },
@@ -38,7 +41,7 @@ export const missGrant: CharacterDesign = {
     sleeves: 'short',
     cuffColor: green.base,
     panels: drawSymmetric(drawPocket(46, 180, lemon.shade)) + drawWaistband(296, green.shade),
-    accessories: epaulettes + drawTie(green) + drawCollar(build, { base: '#FFF3C2', shade: lemon.shade }),
+    accessories: epaulettes + drawTie(green) + drawCollar(build, { base: COLLAR_COLOR, shade: lemon.shade }),
   },
   restingPose: 'side',
   explainPose: 'point',

@@ -10,6 +10,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { ORTANIQUE } from '../props/produce';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#B04F45';
+
 const { gold, green, orange, white } = MATERIALS;
 const build = { ...BUILDS.full, shoulder: 82, waist: 82, arm: 42 };
 const { greying } = HAIR_COLORS;
@@ -31,7 +33,7 @@ export const missMarva: CharacterDesign = {
     eyes: { shape: 'narrow', spacing: 27, hasLashes: true },
     brows: { width: 4.2, arch: 1.2 },
     nose: { shape: 'straight', width: 1.16 },
-    lips: { width: 1, fullness: 0.95, color: '#B04F45' },
+    lips: { width: 1, fullness: 0.95, color: LIPSTICK },
     marks: ['freckles', 'double-chin'],
     earrings: { style: 'hoop', color: COLORS.cream },
   },

@@ -10,6 +10,10 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { MANGO } from '../props/produce';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#A84543';
+const HEADWRAP_GOLD = '#FFC524';
+const SPRIG_PINK = '#FFC9B0';
+
 const { coral, gold, green, lemon, navy, sky } = MATERIALS;
 const build = BUILDS.full;
 
@@ -43,14 +47,14 @@ export const missPearl: CharacterDesign = {
     eyes: { shape: 'round', spacing: 27, hasLashes: true },
     brows: { width: 4.4, arch: 1.1, color: HAIR_COLORS.greying.base },
     nose: { shape: 'broad', width: 0.94 },
-    lips: { width: 1.08, fullness: 1.05, color: '#A84543' },
+    lips: { width: 1.08, fullness: 1.05, color: LIPSTICK },
     marks: ['eye-lines'],
     earrings: { style: 'hoop', color: gold.base },
   },
   hair: {
     front: stackLayers(
       drawSideburns(HAIR_COLORS.white),
-      drawHeadwrap({ base: '#FFC524', shade: gold.shade }, wrapStripes),
+      drawHeadwrap({ base: HEADWRAP_GOLD, shade: gold.shade }, wrapStripes),
       applyTransform(drawKnot(gold, [14, 80]), { x: 48, y: -114 }),
     ),
   },
@@ -59,7 +63,7 @@ export const missPearl: CharacterDesign = {
     fabric: coral,
     neckline: 'scoop',
     sleeves: 'short',
-    pattern: drawStaggeredPattern(drawSprig('#FFC9B0'), 38),
+    pattern: drawStaggeredPattern(drawSprig(SPRIG_PINK), 38),
     panels: moneyApron,
     accessories: drawBeads(build, [COLORS.cream]),
     wristband: gold.base,

@@ -8,6 +8,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { HISTORY_BOOK } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#A04A45';
+
 const { gold, navy, tan } = MATERIALS;
 const build = { ...BUILDS.curved, shoulder: 72, waist: 60, arm: 34 };
 const { black } = HAIR_COLORS;
@@ -61,7 +63,7 @@ export const missSimone: CharacterDesign = {
     eyes: { shape: 'almond', spacing: 26, hasLashes: true },
     brows: { width: 5, arch: 1 },
     nose: { shape: 'straight', width: 1.1 },
-    lips: { width: 0.92, fullness: 1.1, smile: 'gentle', color: '#A04A45' },
+    lips: { width: 0.92, fullness: 1.1, smile: 'gentle', color: LIPSTICK },
     marks: ['mole'],
     earrings: { style: 'stud', color: COLORS.cream },
   },

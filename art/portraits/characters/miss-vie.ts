@@ -7,6 +7,8 @@ import { HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { LADLE } from '../props/tools';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#904644';
+
 const { gold, orange, teal } = MATERIALS;
 const build = { ...BUILDS.full, neck: 30, shoulder: 90, waist: 98, arm: 50 };
 
@@ -23,7 +25,7 @@ export const missVie: CharacterDesign = {
     eyes: { shape: 'almond', spacing: 27, hasLashes: true },
     brows: { width: 4.2, arch: 1.3 },
     nose: { shape: 'button', width: 1.1 },
-    lips: { width: 1, fullness: 1, smile: 'gentle', skew: 3, color: '#904644' },
+    lips: { width: 1, fullness: 1, smile: 'gentle', skew: 3, color: LIPSTICK },
     marks: ['mole'],
     glasses: { shape: 'cat-eye', color: orange.base },
     earrings: { style: 'stud', color: gold.base },

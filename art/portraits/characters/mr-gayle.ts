@@ -8,6 +8,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { NEWSPAPER } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const COLLAR_COLOR = '#A23D50';
+
 const { coral, gold, maroon, straw } = MATERIALS;
 const build = { ...BUILDS.stout, neck: 31, shoulder: 86, waist: 90, arm: 43 };
 const { grey } = HAIR_COLORS;
@@ -46,7 +48,7 @@ export const mrGayle: CharacterDesign = {
     neckline: 'v',
     sleeves: 'rolled',
     panels: drawBibApron(build, straw) + inkStains,
-    accessories: drawCollar(build, { base: '#A23D50', shade: maroon.shade }),
+    accessories: drawCollar(build, { base: COLLAR_COLOR, shade: maroon.shade }),
   },
   restingPose: 'side',
   explainPose: 'point',

@@ -8,6 +8,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { PEPPERS_AND_THYME } from '../props/produce';
 import type { CharacterDesign } from '../types';
 
+const COLLAR_COLOR = '#6BBE78';
+
 const { gold, leaf } = MATERIALS;
 const build = { ...BUILDS.average, shoulder: 82, waist: 84 };
 const { greying } = HAIR_COLORS;
@@ -41,7 +43,7 @@ export const mrRamdeen: CharacterDesign = {
       drawRect(52, 166, 5, 24, gold.base, 2),
       drawPocket(50, 186, leaf.shade),
     ),
-    accessories: drawCollar(build, { base: '#6BBE78', shade: leaf.shade }),
+    accessories: drawCollar(build, { base: COLLAR_COLOR, shade: leaf.shade }),
   },
   restingPose: 'side',
   explainPose: 'present',

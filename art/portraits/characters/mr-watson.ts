@@ -9,6 +9,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { WINDING_KEY } from '../props/tools';
 import type { CharacterDesign } from '../types';
 
+const CAP_COLORS = { base: '#69756B', shade: '#4C584F' };
+
 const { maroon, straw, tan, wood } = MATERIALS;
 const build = { ...BUILDS.wiry, waist: 70 };
 const { white } = HAIR_COLORS;
@@ -34,7 +36,7 @@ export const mrWatson: CharacterDesign = {
   },
   hair: {
     back: drawAfro(-26, 57, 18, white, 9),
-    front: drawSideburns(white) + drawFlatCap({ base: '#69756B', shade: '#4C584F' }),
+    front: drawSideburns(white) + drawFlatCap(CAP_COLORS),
   },
   build,
   outfit: {

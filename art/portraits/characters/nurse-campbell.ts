@@ -9,6 +9,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { CLIPBOARD } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#934A47';
+
 const { blue, steel, white } = MATERIALS;
 const build = BUILDS.curved;
 const { black } = HAIR_COLORS;
@@ -34,7 +36,7 @@ export const nurseCampbell: CharacterDesign = {
     eyes: { shape: 'almond', spacing: 26, hasLashes: true },
     brows: { width: 4.6, arch: 1 },
     nose: { shape: 'broad', width: 0.86 },
-    lips: { width: 0.96, fullness: 1.1, smile: 'closed', color: '#934A47' },
+    lips: { width: 0.96, fullness: 1.1, smile: 'closed', color: LIPSTICK },
     earrings: { style: 'stud', color: COLORS.cream },
   },
   hair: {

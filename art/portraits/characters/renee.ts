@@ -8,6 +8,8 @@ import { COLORS, HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { SEALED_DOCUMENT } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#9C4049';
+
 const { gold, green, mustard } = MATERIALS;
 const build = BUILDS.petite;
 const skin = SKINS.cocoa;
@@ -26,7 +28,7 @@ export const renee: CharacterDesign = {
     eyes: { shape: 'round', spacing: 26, hasLashes: true },
     brows: { width: 4.6, arch: 1.1 },
     nose: { shape: 'button', width: 1.04 },
-    lips: { width: 0.9, fullness: 1.2, smile: 'gentle', color: '#9C4049' },
+    lips: { width: 0.9, fullness: 1.2, smile: 'gentle', color: LIPSTICK },
     glasses: { shape: 'square', color: gold.base },
     earrings: { style: 'stud', color: gold.base },
   },

@@ -9,6 +9,8 @@ import { HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { FLYERS } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#A8445A';
+
 const { charcoal, gold, purple, white } = MATERIALS;
 const build = { ...BUILDS.curved, shoulder: 72, arm: 33 };
 const { black } = HAIR_COLORS;
@@ -52,7 +54,7 @@ export const shanice: CharacterDesign = {
     eyes: { shape: 'almond', spacing: 27, hasLashes: true },
     brows: { width: 5.2, arch: 1.2 },
     nose: { shape: 'straight', width: 1.02 },
-    lips: { width: 0.94, fullness: 1.2, smile: 'gentle', color: '#A8445A', skew: 3 },
+    lips: { width: 0.94, fullness: 1.2, smile: 'gentle', color: LIPSTICK, skew: 3 },
     earrings: { style: 'hoop', color: gold.base },
   },
   hair: {

@@ -9,6 +9,8 @@ import { HAIR_COLORS, MATERIALS, SKINS, TINTS } from '../palette';
 import { NOTEBOOK } from '../props/papers';
 import type { CharacterDesign } from '../types';
 
+const LIPSTICK = '#B8584C';
+
 const { coral, gold, green, navy, orange, white } = MATERIALS;
 const build = BUILDS.petite;
 const { black } = HAIR_COLORS;
@@ -26,7 +28,7 @@ export const tiana: CharacterDesign = {
     eyes: { shape: 'round', spacing: 26, hasLashes: true },
     brows: { width: 4.8, arch: 1 },
     nose: { shape: 'button', width: 0.98 },
-    lips: { width: 0.9, fullness: 1.05, smile: 'gentle', color: '#B8584C' },
+    lips: { width: 0.9, fullness: 1.05, smile: 'gentle', color: LIPSTICK },
     glasses: { shape: 'round', color: green.shade },
     earrings: { style: 'stud', color: gold.base },
   },

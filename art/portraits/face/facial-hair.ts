@@ -4,6 +4,8 @@ import { COLORS } from '../palette';
 import type { Head } from '../types';
 import { buildHeadPath } from './head-shape';
 
+const CURL_HIGHLIGHT = '#80706A';
+
 const MOUSTACHE_PATHS = {
   thin: 'M1,37.5C10,36 20,36.5 27,42C18,40.5 9,41 1,41.5Z',
   full: 'M-0.5,36C10,33.5 23,34 29,43.5C20,43.5 8,44 -0.5,42.5Z',
@@ -39,7 +41,7 @@ export function drawBeard(head: Head): Svg {
   const curls = drawRepeated(9, (index) => {
     const x = (index - 4) * 9.5;
     const y = shape.chinY + beard.length * 0.6 - 5 - x ** 2 / 75 - (index % 2) * 4;
-    return drawStroke(`M${turn + x - 2},${y}q2,3 4,0`, '#80706A', 1.3, 0.5);
+    return drawStroke(`M${turn + x - 2},${y}q2,3 4,0`, CURL_HIGHLIGHT, 1.3, 0.5);
   });
   const shade = drawPath('M50,-8Q56,70 0,116H90V-8Z', COLORS.shadow, 0.14);
   return applyClip(region, drawPath(outline, beard.color) + applyClip(outline, shade + curls));

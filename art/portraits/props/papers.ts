@@ -14,6 +14,9 @@ import {
 import { COLORS, MATERIALS, type Shades } from '../palette';
 import type { HeldProp } from '../types';
 
+const PAPER_BAG = '#EBCFA0';
+const PARCHMENT = '#FBEBC4';
+
 const {
   blue,
   coral,
@@ -129,7 +132,7 @@ export const PATTY_BAG = createHeldSheet(
   stackLayers(
     drawShadedPath('M-26,0C-34,-44 -4,-62 24,-52L20,0Z', gold.base, gold.shade, [-4, 3]),
     drawStroke('M-22,-14C-24,-40 -2,-53 18,-48', orange.shade, 5, 0.6, '0.5 8'),
-    drawShadedPath('M-31,-18l8,4l8,-4l8,4l8,-4l8,4l8,-4l7,4l7,-4L29,38H-29Z', '#EBCFA0', tan.base, [-7, 0]),
+    drawShadedPath('M-31,-18l8,4l8,-4l8,4l8,-4l8,4l8,-4l7,4l7,-4L29,38H-29Z', PAPER_BAG, tan.base, [-7, 0]),
     drawCircle(-2, 5, 11, red.base),
     drawPath('M-9,8a7,8 0 0 1 14,0Z', gold.base),
   ),
@@ -157,7 +160,7 @@ export const NEWSPAPER = createHeldSheet(
 
 export const SEALED_DOCUMENT = createHeldSheet(
   stackLayers(
-    drawSheet({ base: '#FBEBC4', shade: straw.shade }),
+    drawSheet({ base: PARCHMENT, shade: straw.shade }),
     drawRect(-35, -48, 69, 13, straw.shade, 6),
     drawTextLines(-25, 3, wood.base),
     drawStroke('M14,8l-4,16M16,8l6,15', red.shade, 4),

@@ -12,6 +12,8 @@ import {
 import { MATERIALS } from '../palette';
 import type { HeldProp } from '../types';
 
+const YAM_SKIN = '#A97A4C';
+
 const { gold, green, leaf, lemon, red, wood } = MATERIALS;
 
 function drawBroadLeaf(x: number, y: number, angle: number, scale = 1): Svg {
@@ -26,7 +28,7 @@ export const YAM: HeldProp = {
   content: stackLayers(
     drawShadedPath(
       'M-20,-84L20,-78C28,-60 20,-48 25,-30C28,-10 14,4 -4,2C-24,0 -28,-18 -24,-36C-20,-52 -28,-66 -20,-84Z',
-      '#A97A4C',
+      YAM_SKIN,
       wood.base,
       [-8, 0],
       drawStroke('M-18,-60l11,2M4,-52l10,2M-16,-40l9,1M0,-28l12,2M-14,-18l8,2', wood.shade, 2),

@@ -14,6 +14,12 @@ import {
 import { COLORS, MATERIALS } from '../palette';
 import type { HeldProp } from '../types';
 
+const BAMBOO = '#C9C464';
+const BAMBOO_SHADE = '#9DA23F';
+const BAMBOO_NODE = '#6F7A2C';
+const BULB_GLASS = '#FFF3B8';
+const BULB_GLASS_SHADE = '#FFD95C';
+
 const { charcoal, gold, green, khaki, orange, pink, red, sky, steel, straw, teal, white, wood } = MATERIALS;
 
 export const MICROPHONE: HeldProp = {
@@ -116,8 +122,8 @@ export const NET_FLOAT: HeldProp = {
 export const BAMBOO_POLE: HeldProp = {
   hold: 'grip',
   content: stackLayers(
-    drawShadedPath('M-8,96V-166L8,-174V92Z', '#C9C464', '#9DA23F', [-5, 0]),
-    drawRepeated(5, (index) => drawStroke(`M-8,${70 - index * 54}q8,3 16,0`, '#6F7A2C', 3.4)),
+    drawShadedPath('M-8,96V-166L8,-174V92Z', BAMBOO, BAMBOO_SHADE, [-5, 0]),
+    drawRepeated(5, (index) => drawStroke(`M-8,${70 - index * 54}q8,3 16,0`, BAMBOO_NODE, 3.4)),
   ),
 };
 
@@ -136,8 +142,8 @@ export const LIGHTHOUSE_BULB: HeldProp = {
   content: stackLayers(
     drawShadedPath(
       'M-11,-38C-12,-54 -27,-60 -27,-80A27,27 0 0 1 27,-80C27,-60 12,-54 11,-38Z',
-      '#FFF3B8',
-      '#FFD95C',
+      BULB_GLASS,
+      BULB_GLASS_SHADE,
       [-5, -2],
     ),
     drawStroke('M-4,-42L-9,-76l6,5l3,-7l3,7l6,-5L4,-42', orange.base, 2),
