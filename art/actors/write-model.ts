@@ -10,7 +10,7 @@ import {
   quantizeValue,
   writeModelFile,
 } from '@/art/mesh/glb-writer';
-import type { MeshName } from '@/components/city/actors/rig';
+import { type MeshName, POSITION_RANGE } from '@/components/city/actors/rig';
 
 import type { ActorMesh } from './actor-mesh';
 
@@ -29,9 +29,6 @@ export interface ActorSource<Bone extends string> {
   scale?: number;
   holdsProp?: boolean;
 }
-
-/** No coordinate of an actor, in metres, is larger than this. */
-const POSITION_RANGE = 8;
 
 /** Adds one node per bone to the scene of `document`. */
 export function createJointNodes<Bone extends string>(
@@ -53,7 +50,7 @@ export function createJointNodes<Bone extends string>(
 function createSkinnedPrimitive<Bone extends string>(
   document: Document,
   mesh: ActorMesh<Bone>,
-  { skeleton, blankCoordinates }: ActorSource<Bone>,
+  { skeleton, blankCoordinates, scale = 1 }: ActorSource<Bone>,
 ): Primitive {
   const joints: number[] = [];
   const weights: number[] = [];
@@ -69,7 +66,7 @@ function createSkinnedPrimitive<Bone extends string>(
   const coordinates = mesh.vertices.flatMap((vertex) => mesh.textureCoordinates.get(vertex) ?? blankCoordinates);
   const colorArray = Uint8Array.from(colors, (value) => quantizeValue(value, 0xff));
   const coordinateArray = Uint16Array.from(coordinates, (value) => quantizeValue(value, 0xffff));
-  const primitive = createPrimitive(document, mesh, POSITION_RANGE);
+  const primitive = createPrimitive(document, mesh, POSITION_RANGE / scale);
   primitive.getAttribute('COLOR_0')?.setType('VEC4').setArray(colorArray);
   return primitive
     .setAttribute('TEXCOORD_0', createAccessor(document, 'VEC2', coordinateArray, true))
@@ -82,10 +79,9 @@ export function encodeActorModel<Bone extends string>(source: ActorSource<Bone>)
   const { skeleton, meshes, scale = 1, holdsProp = false } = source;
   const document = createGlbDocument();
   const scene = document.getRoot().getDefaultScene()?.setExtras({ holdsProp });
-  const range = POSITION_RANGE * scale;
   const inverseBindMatrices = skeleton.bones.flatMap((bone) =>
     new Matrix4()
-      .makeScale(range, range, range)
+      .makeScale(POSITION_RANGE, POSITION_RANGE, POSITION_RANGE)
       .setPosition(...scaleVector(skeleton.jointPositions[bone], -scale))
       .toArray(),
   );

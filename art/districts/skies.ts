@@ -54,11 +54,12 @@ function getArcPoint(ratio: number, y: number, distance: number): Vector3 {
 
 function addGradient(mesh: MeshBuilder, { gradient }: SkyColors): void {
   const columnCount = 12;
+  const firstIndex = mesh.vertices.length;
   for (const [y, color] of gradient) {
     for (let column = 0; column <= columnCount; column++)
       mesh.addVertex(getArcPoint(column / columnCount, y, SKY_DISTANCE), [0, 0, 1], color);
   }
-  mesh.addGridIndices(0, gradient.length, columnCount + 1, false);
+  mesh.addGridIndices(firstIndex, gradient.length, columnCount + 1, false);
 }
 
 function addRidge(mesh: MeshBuilder, layer: number, [litColor, shadedColor]: ColorPair, hazeColor: Color): void {
@@ -132,12 +133,13 @@ export function encodeSkies(): Promise<Uint8Array> {
     const colors = SKY_COLORS[lighting];
     const mesh = new MeshBuilder();
     mesh.applyTransform({ yaw: CENTER_YAW }, () => {
-      addGradient(mesh, colors);
-      colors.ridges.forEach((ridgeColors, layer) =>
-        addRidge(mesh, layer, ridgeColors, LIGHTING_PRESETS[lighting].fogColor),
-      );
+      // From front to back, so that the depth test rejects the hidden parts.
+      for (const [layer, ridgeColors] of [...colors.ridges.entries()].reverse()) {
+        addRidge(mesh, layer, ridgeColors, LIGHTING_PRESETS[lighting].fogColor);
+      }
       addClouds(mesh, colors.clouds);
       if (lighting === 'dusk') addMoonAndStars(mesh);
+      addGradient(mesh, colors);
     });
     const primitive = createPrimitive(document, mesh);
     primitive.getAttribute('NORMAL')?.dispose();

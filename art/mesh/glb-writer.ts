@@ -2,6 +2,7 @@ import {
   Document,
   Extension,
   NodeIO,
+  VertexLayout,
   type Accessor,
   type GLTF,
   type Primitive,
@@ -76,8 +77,12 @@ export function createPrimitive(document: Document, mesh: MeshData, positionRang
     .setAttribute('COLOR_0', createAccessor(document, 'VEC3', new Uint16Array(colors), true));
 }
 
+/** Attributes are not interleaved, because three.js uploads an interleaved buffer once per component type. */
 export function encodeGlb(document: Document): Promise<Uint8Array<ArrayBuffer>> {
-  return new NodeIO().registerExtensions([MeshQuantization]).writeBinary(document);
+  return new NodeIO()
+    .registerExtensions([MeshQuantization])
+    .setVertexLayout(VertexLayout.SEPARATE)
+    .writeBinary(document);
 }
 
 /** Writes `data` at `fileName`, which is relative to assets/models. */

@@ -193,7 +193,7 @@ export function addDoor({ mesh }: Vehicle, [rearX, frontX]: Vector2, topY: numbe
   mesh.addPanel([rearX + Math.sign(frontX - rearX) * 0.17, topY - 0.07, 0.02], [0.16, 0.04], TRIM);
 }
 
-export function createVehicle(chassis: Chassis): Vehicle {
+export function createVehicle(chassis: Chassis, mesh: ActorMesh<VehicleBone>): Vehicle {
   const translucentMesh = new ActorMesh<VehicleBone>();
   const { width, length } = chassis;
   translucentMesh.bindToBone('root', () =>
@@ -202,5 +202,5 @@ export function createVehicle(chassis: Chassis): Vehicle {
   translucentMesh.bindToBone('headlightBeams', () =>
     translucentMesh.addGroundDecal([0, length / 2 + 1.9], [1.2, 2], 0.42, 1, 0xffe2a0),
   );
-  return { chassis, mesh: new ActorMesh(), translucentMesh };
+  return { chassis, mesh, translucentMesh };
 }

@@ -14,7 +14,6 @@ import type { Sprite } from './sprite';
 const ATLAS_SIZE = 2048;
 /** Edge pixels repeated around each sprite, so that mipmaps do not blend neighbours. */
 const PADDING = 6;
-const GAMMA = 2.2;
 const SPRITE_GROUPS: Record<string, Sprite>[] = [
   PATTERNS,
   FACADES,
@@ -57,7 +56,7 @@ export function getAtlasCoordinates(sprite: Sprite, [u, v]: Vector2): Vector2 {
   return [(origin[0] + u * sprite.width) / ATLAS_SIZE, 1 - (origin[1] + (1 - v) * sprite.height) / ATLAS_SIZE];
 }
 
-/** Returns the atlas as a PNG. Colour is premultiplied by alpha, so that filtering leaves no dark fringe. */
+/** Returns the atlas as a PNG. Its sRGB values are premultiplied by alpha, so that filtering leaves no dark fringe. */
 export async function renderAtlas(): Promise<Buffer> {
   const pixels = Buffer.alloc(ATLAS_SIZE * ATLAS_SIZE * 4);
   const margins = { top: PADDING, bottom: PADDING, left: PADDING, right: PADDING };
@@ -77,7 +76,7 @@ export async function renderAtlas(): Promise<Buffer> {
     }
   }
   for (let offset = 0; offset < pixels.length; offset += 4) {
-    const factor = (pixels.readUInt8(offset + 3) / 255) ** (1 / GAMMA);
+    const factor = pixels.readUInt8(offset + 3) / 255;
     for (let index = offset; index < offset + 3; index++) pixels[index] = Math.round(pixels.readUInt8(index) * factor);
   }
   return sharp(pixels, { raw: { width: ATLAS_SIZE, height: ATLAS_SIZE, channels: 4 } })

@@ -4,12 +4,18 @@ import { getTriangleNormal, type MeshData } from '@/art/mesh';
 import { isFacingCameras, toCameraAxes } from './sight-lines';
 import type { TexturedVertex } from './textured-builder';
 
-type Triangle = readonly [TexturedVertex, TexturedVertex, TexturedVertex];
+export type Triangle = readonly [TexturedVertex, TexturedVertex, TexturedVertex];
 
-/** No chunk holds more than this share of a stage's triangles. */
-const MAXIMUM_CHUNK_SHARE = 0.21;
-/** What lies this far from the origin, away from the camera, has its own chunks, which a short draw distance omits. */
-const DISTANT_DEPTH = 50;
+/** Smaller chunks fit the frustum more closely, and take longer to cull. */
+const MAXIMUM_TRIANGLE_COUNT = 256;
+/** A triangle that stays below this height, in metres, is part of the ground. */
+const GROUND_HEIGHT = 0.3;
+
+/** Returns 0 for what stands on the ground, 1 for the ground and 2 for the terrain and water beneath it. */
+function getOcclusionRank(triangle: Triangle): number {
+  const height = Math.max(...triangle.map(({ position }) => position[1]));
+  return height > GROUND_HEIGHT ? 0 : height >= 0 ? 1 : 2;
+}
 
 function listVisibleTriangles({ vertices, indices }: MeshData<TexturedVertex>): Triangle[] {
   const getVertex = (offset: number) => getItem(vertices, getItem(indices, offset));
@@ -20,12 +26,11 @@ function listVisibleTriangles({ vertices, indices }: MeshData<TexturedVertex>): 
   ]).filter(([a, b, c]) => isFacingCameras(getTriangleNormal(a.position, b.position, c.position)));
 }
 
-function groupByStyleAndDepth(triangles: readonly Triangle[]): Triangle[][] {
+function groupByStyleAndRank(triangles: readonly Triangle[]): Triangle[][] {
   const groups = new Map<string, Triangle[]>();
   for (const triangle of triangles) {
     const { layer, lightings, obstructedAnchorIds } = triangle[0];
-    const isDistant = triangle.every(({ position: [x, , z] }) => toCameraAxes({ x, z }).away > DISTANT_DEPTH);
-    const key = JSON.stringify([layer, lightings, obstructedAnchorIds, isDistant]);
+    const key = JSON.stringify([layer, lightings, obstructedAnchorIds, getOcclusionRank(triangle)]);
     const group = groups.get(key) ?? [];
     group.push(triangle);
     groups.set(key, group);
@@ -36,37 +41,38 @@ function groupByStyleAndDepth(triangles: readonly Triangle[]): Triangle[][] {
 /** Depth counts for less than width when choosing an axis, because the frustum is long and narrow. */
 const DEPTH_WEIGHT = 0.7;
 
-/** Halves `triangles` at the median of their longer camera axis until no part exceeds `maximumCount`. */
-function splitAtMedian(triangles: readonly Triangle[], maximumCount: number): (readonly Triangle[])[] {
-  if (triangles.length <= maximumCount) return [triangles];
-  const entries = triangles.map((triangle) => ({
-    triangle,
-    ...toCameraAxes({ x: triangle[0].position[0], z: triangle[0].position[2] }),
-  }));
+const getCameraAxes = ([{ position }]: Triangle) => toCameraAxes({ x: position[0], z: position[2] });
+
+/** Halves `triangles` at the median of their longer camera axis until every part is small enough. Keeps their order. */
+function splitAtMedian(triangles: readonly Triangle[]): (readonly Triangle[])[] {
+  if (triangles.length <= MAXIMUM_TRIANGLE_COUNT) return [triangles];
+  const entries = triangles.map((triangle) => ({ triangle, ...getCameraAxes(triangle) }));
   const getSpread = (axis: 'right' | 'away') => {
     const values = entries.map((entry) => entry[axis]).sort((left, right) => left - right);
     return getItem(values, Math.floor(values.length * 0.9)) - getItem(values, Math.floor(values.length * 0.1));
   };
   const axis = getSpread('right') > getSpread('away') * DEPTH_WEIGHT ? 'right' : 'away';
   const sorted = entries.sort((left, right) => left[axis] - right[axis]).map(({ triangle }) => triangle);
-  const middle = Math.floor(sorted.length / 2);
-  return [sorted.slice(0, middle), sorted.slice(middle)].flatMap((half) => splitAtMedian(half, maximumCount));
+  const firstHalf = new Set(sorted.slice(0, Math.floor(sorted.length / 2)));
+  return [
+    triangles.filter((triangle) => firstHalf.has(triangle)),
+    triangles.filter((triangle) => !firstHalf.has(triangle)),
+  ].flatMap(splitAtMedian);
 }
 
-function indexTriangles(triangles: readonly Triangle[]): MeshData<TexturedVertex> {
-  const indexByVertex = new Map<TexturedVertex, number>();
-  const indices = triangles.flat().map((vertex) => {
-    const index = indexByVertex.get(vertex) ?? indexByVertex.size;
-    indexByVertex.set(vertex, index);
-    return index;
-  });
-  return { vertices: [...indexByVertex.keys()], indices };
-}
-
-/** Drops the faces that no camera sees, and splits the rest into meshes of one style and one region each. */
-export function splitChunks(mesh: MeshData<TexturedVertex>): MeshData<TexturedVertex>[] {
-  const triangles = listVisibleTriangles(mesh);
-  return groupByStyleAndDepth(triangles)
-    .flatMap((group) => splitAtMedian(group, triangles.length * MAXIMUM_CHUNK_SHARE))
-    .map(indexTriangles);
+/**
+ * Drops the faces that no camera sees, and splits the rest into chunks of one style and one region each. The order is
+ * front to back: standing chunks from the nearest, then the ground. Within a chunk, the modelling order is reversed,
+ * which puts a window before its wall.
+ */
+export function splitChunks(mesh: MeshData<TexturedVertex>): (readonly Triangle[])[] {
+  return groupByStyleAndRank(listVisibleTriangles(mesh).reverse())
+    .flatMap(splitAtMedian)
+    .map((triangles) => ({
+      triangles,
+      rank: getOcclusionRank(getItem(triangles, 0)),
+      meanDepth: triangles.reduce((sum, triangle) => sum + getCameraAxes(triangle).away, 0) / triangles.length,
+    }))
+    .sort((left, right) => left.rank - right.rank || left.meanDepth - right.meanDepth)
+    .map(({ triangles }) => triangles);
 }

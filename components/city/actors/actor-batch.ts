@@ -1,8 +1,10 @@
-import { BufferAttribute, BufferGeometry, DynamicDrawUsage, type Material, Mesh, Sphere, type TypedArray } from 'three';
+import { BufferAttribute, DynamicDrawUsage, type Material, Mesh, Sphere, type TypedArray } from 'three';
 
+import { writeIndices } from '../index-buffer';
+import { RENDER_ORDERS } from '../renderer';
 import type { ActorModel } from './actor-model';
-import { BONES_PER_ROW } from './bone-palette';
 import type { MeshName } from './rig';
+import { copyVertices, createBatchGeometry } from './vertex-format';
 
 export interface BatchMember {
   model: ActorModel;
@@ -13,40 +15,21 @@ export interface BatchMember {
 /** The selection of a member that is not drawn. */
 export const HIDDEN = -1;
 
-/** A vertex follows its first two joints, so one weight describes the blend. */
-const ATTRIBUTE_FORMATS = [
-  { name: 'position', ArrayType: Float32Array, itemSize: 3, isNormalized: false },
-  { name: 'normal', ArrayType: Float32Array, itemSize: 3, isNormalized: false },
-  { name: 'color', ArrayType: Uint8Array, itemSize: 4, isNormalized: true },
-  { name: 'uv', ArrayType: Uint16Array, itemSize: 2, isNormalized: true },
-  { name: 'skinIndex', ArrayType: Uint16Array, itemSize: 2, isNormalized: false },
-  { name: 'skinWeight', ArrayType: Float32Array, itemSize: 1, isNormalized: false },
-] as const;
-
-/** Returns the stored value that represents 1. */
-function getUnitValue({ array, normalized }: { array: TypedArray; normalized: boolean }): number {
-  if (!normalized) return 1;
-  const isSigned = array instanceof Int8Array || array instanceof Int16Array;
-  return 2 ** (array.BYTES_PER_ELEMENT * 8 - (isSigned ? 1 : 0)) - 1;
+/** One mesh of one member. */
+interface BatchPart {
+  sourceIndices: TypedArray;
+  firstVertex: number;
+  /** `sourceIndices` plus `firstVertex`. Computed when the part is first drawn, which shortens loading without a JIT. */
+  batchIndices?: Uint32Array;
 }
 
-function copyVertices(target: BufferGeometry, source: BufferGeometry, firstVertex: number, member: BatchMember): void {
-  for (const { name, itemSize } of ATTRIBUTE_FORMATS) {
-    const input = source.getAttribute(name);
-    const output = target.getAttribute(name);
-    const [stride, offset] = 'data' in input ? [input.data.stride, input.offset] : [input.itemSize, 0];
-    const factor =
-      ((name === 'position' ? member.model.positionScale : 1) * getUnitValue(output)) / getUnitValue(input);
-    const bias = name === 'skinIndex' ? member.rowIndex * BONES_PER_ROW : 0;
-    const [inputArray, outputArray] = [input.array, output.array];
-    const endIndex = (firstVertex + input.count) * itemSize;
-    for (let component = 0; component < itemSize; component++) {
-      let inputIndex = offset + component;
-      for (let index = firstVertex * itemSize + component; index < endIndex; index += itemSize, inputIndex += stride) {
-        outputArray[index] = (inputArray[inputIndex] ?? 0) * factor + bias;
-      }
-    }
-  }
+function getBatchIndices(part: BatchPart): Uint32Array {
+  if (part.batchIndices) return part.batchIndices;
+  const { sourceIndices, firstVertex } = part;
+  const { length } = sourceIndices;
+  const indices = new Uint32Array(length);
+  for (let index = 0; index < length; index++) indices[index] = (sourceIndices[index] ?? 0) + firstVertex;
+  return (part.batchIndices = indices);
 }
 
 /**
@@ -55,39 +38,38 @@ function copyVertices(target: BufferGeometry, source: BufferGeometry, firstVerte
  */
 export class ActorBatch {
   readonly mesh: Mesh;
-  private readonly index: BufferAttribute;
-  private readonly memberIndices: Uint32Array[][];
+  private readonly memberParts: BatchPart[][];
   private readonly selections: Int8Array;
   private hasChanged = true;
 
   constructor(members: readonly BatchMember[], meshNames: readonly MeshName[], material: Material) {
-    const geometry = new BufferGeometry();
-    const sources = members.flatMap(({ model }) => meshNames.flatMap((name) => model.geometries[name] ?? []));
-    const vertexCount = sources.reduce((sum, source) => sum + source.getAttribute('position').count, 0);
-    for (const { name, ArrayType, itemSize, isNormalized } of ATTRIBUTE_FORMATS) {
-      geometry.setAttribute(name, new BufferAttribute(new ArrayType(vertexCount * itemSize), itemSize, isNormalized));
-    }
-    let firstVertex = 0;
-    this.memberIndices = members.map((member) =>
-      meshNames
-        .flatMap((name) => member.model.geometries[name] ?? [])
-        .map((source) => {
-          copyVertices(geometry, source, firstVertex, member);
-          const indices = new Uint32Array(source.getIndex()?.array ?? []);
-          for (let index = 0; index < indices.length; index++) indices[index] = (indices[index] ?? 0) + firstVertex;
-          firstVertex += source.getAttribute('position').count;
-          return indices;
-        }),
+    const listSources = ({ model }: BatchMember) => meshNames.flatMap((name) => model.geometries[name] ?? []);
+    const vertexCount = members
+      .flatMap(listSources)
+      .reduce((sum, source) => sum + source.getAttribute('position').count, 0);
+    const geometry = createBatchGeometry(vertexCount);
+    const paletteRows = new Float32Array(vertexCount);
+    let endVertex = 0;
+    this.memberParts = members.map((member) =>
+      listSources(member).map((source) => {
+        const firstVertex = endVertex;
+        endVertex += source.getAttribute('position').count;
+        copyVertices(geometry, firstVertex, source, member.model.positionScale);
+        paletteRows.fill(member.rowIndex, firstVertex, endVertex);
+        return { sourceIndices: source.getIndex()?.array ?? new Uint32Array(), firstVertex };
+      }),
     );
-    const capacity = this.memberIndices.reduce(
-      (sum, meshes) => sum + Math.max(0, ...meshes.map(({ length }) => length)),
+    const capacity = this.memberParts.reduce(
+      (sum, parts) => sum + Math.max(0, ...parts.map(({ sourceIndices }) => sourceIndices.length)),
       0,
     );
-    this.index = new BufferAttribute(new Uint32Array(capacity), 1).setUsage(DynamicDrawUsage);
+    geometry.setAttribute('paletteRow', new BufferAttribute(paletteRows, 1));
+    geometry.setIndex(new BufferAttribute(new Uint32Array(capacity), 1).setUsage(DynamicDrawUsage));
     this.selections = new Int8Array(members.length).fill(HIDDEN);
     // The shader moves every vertex, so the stored positions say nothing about visibility or depth order.
     geometry.boundingSphere = new Sphere();
-    this.mesh = new Mesh(geometry.setIndex(this.index), material);
+    this.mesh = new Mesh(geometry, material);
+    this.mesh.renderOrder = material.transparent ? RENDER_ORDERS.actorDecals : RENDER_ORDERS.actors;
     this.mesh.frustumCulled = false;
     this.mesh.matrixAutoUpdate = false;
   }
@@ -102,18 +84,11 @@ export class ActorBatch {
   commitSelections(): void {
     if (!this.hasChanged) return;
     this.hasChanged = false;
-    let indexCount = 0;
-    for (let memberIndex = 0; memberIndex < this.selections.length; memberIndex++) {
-      const meshes = this.memberIndices[memberIndex];
+    const selectedParts = this.memberParts.flatMap((parts, memberIndex) => {
       const selection = this.selections[memberIndex] ?? HIDDEN;
-      const indices = selection === HIDDEN ? undefined : meshes?.[Math.min(selection, meshes.length - 1)];
-      if (!indices) continue;
-      this.index.array.set(indices, indexCount);
-      indexCount += indices.length;
-    }
-    this.index.needsUpdate = true;
-    this.mesh.geometry.setDrawRange(0, indexCount);
-    this.mesh.visible = indexCount > 0;
+      return selection === HIDDEN ? [] : (parts[Math.min(selection, parts.length - 1)] ?? []);
+    });
+    writeIndices(this.mesh, selectedParts.map(getBatchIndices));
   }
 
   dispose(): void {

@@ -1,4 +1,6 @@
-import { type BufferGeometry, Mesh, type Object3D, type Skeleton, Vector3 } from 'three';
+import { type BufferGeometry, type BufferAttribute, Matrix4, Object3D } from 'three';
+import { GLTFLoader, type GLTFLoaderPlugin } from 'three/examples/jsm/loaders/GLTFLoader.js';
+import { z } from 'zod';
 
 import { MESH_NAMES, type MeshName } from './rig';
 
@@ -15,27 +17,44 @@ export interface ActorModel {
   holdsProp: boolean;
 }
 
-/** Reads the scene of an actor's GLB, whose joints must be in the order of `boneNames`. */
-export function readActorModel(
-  scene: Object3D,
-  { bones, boneInverses }: Skeleton,
-  boneNames: readonly string[],
-): ActorModel {
+const gltfSchema = z.object({
+  nodes: z.array(z.object({ name: z.string().optional(), mesh: z.number().optional() })),
+  skins: z.tuple([z.object({ joints: z.array(z.number()), inverseBindMatrices: z.number() })]),
+});
+
+/** The batch needs no bones, skinned meshes or materials, and building them is most of the parse time without a JIT. */
+const createEmptyNodesPlugin = (): GLTFLoaderPlugin => ({ name: 'empty_nodes', loadNode: async () => new Object3D() });
+
+/** Parses an actor's GLB, whose joints must be in the order of `boneNames`. */
+export async function parseActorModel(bytes: ArrayBuffer, boneNames: readonly string[]): Promise<ActorModel> {
+  const { scene, parser } = await new GLTFLoader().register(createEmptyNodesPlugin).parseAsync(bytes, '');
+  const {
+    nodes,
+    skins: [skin],
+  } = gltfSchema.parse(parser.json);
+  const actualNames = skin.joints.map((nodeIndex) => nodes[nodeIndex]?.name).join();
+  if (actualNames !== boneNames.join()) {
+    throw new Error(`parseActorModel: expected the joints ${boneNames.join()} but found ${actualNames}`);
+  }
+
   const geometries: ActorModel['geometries'] = {};
   for (const meshName of MESH_NAMES) {
-    const mesh = scene.getObjectByName(meshName);
-    if (mesh instanceof Mesh) geometries[meshName] = mesh.geometry;
+    const meshIndex = nodes.find(({ name }) => name === meshName)?.mesh;
+    if (meshIndex === undefined) continue;
+    [geometries[meshName]] = await parser.loadGeometries(parser.json.meshes[meshIndex].primitives);
   }
-  if (!geometries.full) throw new Error('readActorModel: scene has no mesh named "full"');
-  const actualNames = bones.map((bone) => bone.name).join();
-  if (actualNames !== boneNames.join()) {
-    throw new Error(`readActorModel: expected the joints ${boneNames.join()} but found ${actualNames}`);
-  }
-  const positionScale = boneInverses[0]?.getMaxScaleOnAxis() ?? 1;
+  if (!geometries.full) throw new Error('parseActorModel: the model has no mesh named "full"');
+
+  // Without rotation, an inverse bind matrix scales a stored position to metres and subtracts that of the joint.
+  const { array: matrices }: BufferAttribute = await parser.getDependency('accessor', skin.inverseBindMatrices);
+  const positionScale = new Matrix4().fromArray(matrices).getMaxScaleOnAxis();
+  const jointPositions = new Float32Array(boneNames.length * 3).map(
+    (_, index) => -(matrices[Math.floor(index / 3) * 16 + 12 + (index % 3)] ?? 0),
+  );
   return {
     geometries,
     positionScale,
-    jointPositions: new Float32Array(bones.flatMap((bone) => bone.getWorldPosition(new Vector3()).toArray())),
+    jointPositions,
     height: (geometries.full.boundingBox?.max.y ?? 0) * positionScale,
     holdsProp: scene.userData.holdsProp === true,
   };

@@ -30,9 +30,9 @@ interface RendererResources {
 const FULL_MESH = 0;
 const REDUCED_MESH = 1;
 
-/** Distances from the camera, in metres, up to which a person has the full mesh and up to which an actor is drawn. */
-const NORMAL_RANGES = { fullDetail: { street: 29, dance: 18, talk: 14, ride: 20 }, visible: 80 };
-const BATTERY_SAVER_RANGES = { fullDetail: { street: 0, dance: 0, talk: 8, ride: 17 }, visible: 48 };
+/** Distances from the camera, in metres, up to which a person or vehicle has its full mesh, and up to which it is drawn. */
+const NORMAL_RANGES = { fullPerson: { street: 29, dance: 18, talk: 14, ride: 20 }, fullVehicle: 38, visible: 80 };
+const BATTERY_SAVER_RANGES = { fullPerson: { street: 0, dance: 0, talk: 8, ride: 17 }, fullVehicle: 26, visible: 48 };
 const PERSON_BOUNDING_RADIUS = 1.4;
 /** In a conversation, the speaker stands within this many metres of the camera's focus. */
 const SPEAKER_RANGE = 3;
@@ -113,8 +113,10 @@ export class ActorRenderer implements CityRenderer {
   private updateVehicle({ animator, rowIndex, ordinaryOccupants }: VehicleActor, frame: CityFrame): void {
     const { state } = animator;
     const radius = VEHICLE_DIMENSIONS[state.modelId].length * 0.7;
-    const isDrawn = state.isVisible && this.getViewDistance(state, radius, frame) < Infinity;
-    this.opaqueBatch.selectMesh(rowIndex, isDrawn ? FULL_MESH : HIDDEN);
+    const distance = state.isVisible ? this.getViewDistance(state, radius, frame) : Infinity;
+    const isDrawn = distance < Infinity;
+    const detail = distance < this.ranges.fullVehicle ? FULL_MESH : REDUCED_MESH;
+    this.opaqueBatch.selectMesh(rowIndex, isDrawn ? detail : HIDDEN);
     this.translucentBatch.selectMesh(rowIndex, isDrawn ? FULL_MESH : HIDDEN);
     if (!isDrawn) return;
     animator.update(frame.deltaSeconds, frame.reducedMotion);
@@ -144,7 +146,7 @@ export class ActorRenderer implements CityRenderer {
     if (vehicle) return frame.view === 'ride' ? FULL_MESH : REDUCED_MESH;
     const distance = state?.isVisible ? this.getViewDistance(state, PERSON_BOUNDING_RADIUS, frame) : Infinity;
     if (distance === Infinity) return HIDDEN;
-    return distance < this.ranges.fullDetail[frame.view] ? FULL_MESH : REDUCED_MESH;
+    return distance < this.ranges.fullPerson[frame.view] ? FULL_MESH : REDUCED_MESH;
   }
 
   private updatePerson(person: PersonActor, isCloseUp: boolean, frame: CityFrame): void {

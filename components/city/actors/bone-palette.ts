@@ -9,7 +9,7 @@ export const SCALE_OFFSET = 7;
 const BIND_POSITION_OFFSET = 8;
 
 /** Every actor has one row of this many bones. */
-export const BONES_PER_ROW = PERSON_BONES.length;
+const BONES_PER_ROW = PERSON_BONES.length;
 
 /** The float texture through which the vertex shader reads the bones of all actors. */
 export class BonePalette {

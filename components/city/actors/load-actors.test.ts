@@ -6,12 +6,17 @@ import type { CameraView } from '@/lib/city/camera';
 import { AVATAR_IDS } from '@/lib/city/districts';
 import { createPersonState, createVehicleState } from '@/test/actor-fixtures';
 
+import { loadAssetBytes } from '../load-model';
 import type { StageOptions } from '../renderer';
 import { loadActors } from './load-actors';
 import { hasCloseUp, loadPersonModel } from './load-assets';
+import { PERSON_BONES } from './rig';
 
 jest.mock('@/assets/actor-files', () => jest.requireActual('@/test/actor-files'));
-jest.mock('../load-model', () => jest.requireActual('@/scripts/bench/city/read-model'));
+jest.mock('../load-model', () => {
+  const fileLoader = jest.requireActual('@/scripts/bench/city/read-model');
+  return { ...fileLoader, loadAssetBytes: jest.fn(fileLoader.loadAssetBytes) };
+});
 
 async function loadStage(options: Partial<StageOptions>) {
   const renderer = await loadActors({
@@ -64,6 +69,23 @@ describe('actor models', () => {
     expect(stage.drawFrame().callCount).toBe(2);
   });
 
+  it('are parsed once', async () => {
+    expect(await loadPersonModel('tiana')).toBe(await loadPersonModel('tiana'));
+  });
+
+  it('load again after a failure', async () => {
+    loadAssetBytes.mockRejectedValueOnce(new Error('Unreadable file'));
+    await expect(loadPersonModel('imani')).rejects.toThrow('Unreadable file');
+    await expect(loadPersonModel('imani')).resolves.toHaveProperty('geometries.full');
+  });
+
+  it('give their joints and height in the same unit', async () => {
+    const { jointPositions, height } = await loadPersonModel('kemar');
+    const getJointHeight = (bone) => jointPositions[PERSON_BONES.indexOf(bone) * 3 + 1];
+    expect(getJointHeight('head')).toBeGreaterThan(height / 2);
+    expect(getJointHeight('head')).toBeLessThan(height);
+  });
+
   it('name the file of an unknown person', async () => {
     await expect(loadPersonModel('nobody')).rejects.toThrow('has no file "nobody.glb"');
   });
@@ -89,6 +111,15 @@ describe('loadActors', () => {
     expect(stage.drawFrame().triangleCount).toBeGreaterThan(0);
   });
 
+  it('draws a distant vehicle with its reduced mesh', async () => {
+    const taxi = createVehicleState('taxi');
+    const stage = await loadStage({ vehicles: [taxi] });
+    const nearTriangleCount = stage.drawFrame().triangleCount;
+    taxi.z = -40;
+    expect(stage.drawFrame().triangleCount).toBeGreaterThan(0);
+    expect(stage.drawFrame().triangleCount).toBeLessThan(nearTriangleCount * 0.7);
+  });
+
   it('draws a hidden player once they are a passenger', async () => {
     const taxi = createVehicleState('taxi');
     const stage = await loadStage({ people: [createPersonState('avatar-2', { isVisible: false })], vehicles: [taxi] });
@@ -109,7 +140,9 @@ describe('loadActors', () => {
     const stage = await loadStage({ vehicles: [createVehicleState('taxi', { driverModelId: 'delroy' })] });
     await stage.waitUntilCloseUp('ride');
     const resources = new Set(
-      stage.getMeshes().flatMap(({ geometry, material }) => [geometry, material, material.map ?? []].flat()),
+      stage
+        .getMeshes()
+        .flatMap(({ geometry, material }) => [geometry, material, material.uniforms.map?.value ?? []].flat()),
     );
     expect(resources.size).toBe(8);
     for (const resource of resources) resource.addEventListener('dispose', () => resources.delete(resource));

@@ -8,16 +8,6 @@ import { PersonActor } from './person-actor';
 import { DRIVER_MODEL_IDS } from './rig';
 import { VehicleAnimator } from './vehicle-animator';
 
-/** Returns a loader that parses each model once, however many actors use it. */
-function memoizeLoader<Id, Model>(load: (id: Id) => Promise<Model>): (id: Id) => Promise<Model> {
-  const models = new Map<Id, Promise<Model>>();
-  return (id) => {
-    const model = models.get(id) ?? load(id);
-    models.set(id, model);
-    return model;
-  };
-}
-
 /** Returns the driver, followed by the passengers. The uniformed first model drives only the bus. */
 function getOrdinaryOccupantIds({ modelId }: VehicleState, vehicleIndex: number): readonly string[] {
   if (modelId === 'bus') return DRIVER_MODEL_IDS;
@@ -35,19 +25,17 @@ export const loadActors: LoadRenderer = async ({ people, vehicles, lighting, bat
   const ordinaryOccupantIds = vehicles.map(getOrdinaryOccupantIds);
   const personIds = [...namedIds, ...ordinaryOccupantIds.flat()];
   const palette = new BonePalette(personIds.length + vehicles.length);
-  const loadPerson = memoizeLoader(loadPersonModel);
-  const loadVehicle = memoizeLoader(loadVehicleModel);
   const pendingClips = loadClipLibrary();
 
   const pendingPeople = personIds.map(async (modelId, rowIndex) => {
-    const [model, clips] = await Promise.all([loadPerson(modelId), pendingClips]);
+    const [model, clips] = await Promise.all([loadPersonModel(modelId), pendingClips]);
     const state = people.find((person) => person.modelId === modelId);
     return new PersonActor(modelId, state, model, rowIndex, clips, palette.bindRow(rowIndex, model.jointPositions));
   });
   const pendingVehicles = vehicles.map(async (state, vehicleIndex) => {
     const getFirstRow = (index: number) => namedIds.length + ordinaryOccupantIds.slice(0, index).flat().length;
     const [model, ordinaryOccupants] = await Promise.all([
-      loadVehicle(state.modelId),
+      loadVehicleModel(state.modelId),
       Promise.all(pendingPeople.slice(getFirstRow(vehicleIndex), getFirstRow(vehicleIndex + 1))),
     ]);
     const rowIndex = personIds.length + vehicleIndex;

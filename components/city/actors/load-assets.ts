@@ -1,16 +1,11 @@
-import { Mesh, SRGBColorSpace, type Texture } from 'three';
-import {
-  type GLTF,
-  GLTFLoader,
-  type GLTFLoaderPlugin,
-  type GLTFParser,
-} from 'three/examples/jsm/loaders/GLTFLoader.js';
+import { SRGBColorSpace, type Texture } from 'three';
+import { GLTFLoader } from 'three/examples/jsm/loaders/GLTFLoader.js';
 
 import { ACTOR_FILES } from '@/assets/actor-files';
 import type { VehicleModelId } from '@/lib/city/actors';
 
 import { loadAssetBytes, loadTexture } from '../load-model';
-import { type ActorModel, readActorModel } from './actor-model';
+import { type ActorModel, parseActorModel } from './actor-model';
 import { type ClipLibrary, readClipLibrary } from './clips';
 import { PERSON_BONES, VEHICLE_BONES } from './rig';
 
@@ -27,39 +22,42 @@ async function loadActorTexture(fileName: string): Promise<Texture> {
   return texture;
 }
 
-/** Loads meshes as plain geometry. A `SkinnedMesh` would renormalise every weight, which triples the parse time without a JIT. */
-function createPlainMeshPlugin(parser: GLTFParser): GLTFLoaderPlugin {
-  return {
-    name: 'plain_meshes',
-    loadMesh: async (meshIndex) => new Mesh((await parser.loadGeometries(parser.json.meshes[meshIndex].primitives))[0]),
-  };
-}
-
-async function parseActorFile(fileName: string): Promise<GLTF> {
-  return new GLTFLoader().register(createPlainMeshPlugin).parseAsync(await loadAssetBytes(getActorFile(fileName)), '');
-}
-
 async function loadActorModel(modelId: string, boneNames: readonly string[]): Promise<ActorModel> {
-  const { scene, parser } = await parseActorFile(`${modelId}.glb`);
-  return readActorModel(scene, await parser.getDependency('skin', 0), boneNames);
+  return parseActorModel(await loadAssetBytes(getActorFile(`${modelId}.glb`)), boneNames);
+}
+
+/** Returns a loader that keeps each result for the life of the app. A failed load is tried again by the next call. */
+function memoizeLoader<Id, Result>(load: (id: Id) => Promise<Result>): (id: Id) => Promise<Result> {
+  const results = new Map<Id, Promise<Result>>();
+  return (id) => {
+    const result =
+      results.get(id) ??
+      load(id).catch((error: unknown) => {
+        results.delete(id);
+        throw error;
+      });
+    results.set(id, result);
+    return result;
+  };
 }
 
 export const hasCloseUp = (modelId: string): boolean => `${modelId}-close-up.glb` in ACTOR_FILES;
 
 export const loadAtlas = (): Promise<Texture> => loadActorTexture('atlas.png');
 
-export async function loadClipLibrary(): Promise<ClipLibrary> {
-  return readClipLibrary((await parseActorFile('animations.glb')).animations);
-}
+// The districts share the clips and most street models, which take about 3 MB in all and hold no GPU resources.
+export const loadClipLibrary = memoizeLoader<void, ClipLibrary>(async () => {
+  const bytes = await loadAssetBytes(getActorFile('animations.glb'));
+  return readClipLibrary((await new GLTFLoader().parseAsync(bytes, '')).animations);
+});
 
-export const loadPersonModel = (modelId: string): Promise<ActorModel> => loadActorModel(modelId, PERSON_BONES);
+export const loadPersonModel = memoizeLoader((modelId: string) => loadActorModel(modelId, PERSON_BONES));
 
-export const loadVehicleModel = (modelId: VehicleModelId): Promise<ActorModel> =>
-  loadActorModel(modelId, VEHICLE_BONES);
+export const loadVehicleModel = memoizeLoader((modelId: VehicleModelId) => loadActorModel(modelId, VEHICLE_BONES));
 
 export async function loadCloseUpAssets(modelId: string): Promise<{ model: ActorModel; texture: Texture }> {
   const [model, texture] = await Promise.all([
-    loadPersonModel(`${modelId}-close-up`),
+    loadActorModel(`${modelId}-close-up`, PERSON_BONES),
     loadActorTexture(`${modelId}-close-up-texture.png`),
   ]);
   return { model, texture };

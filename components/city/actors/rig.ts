@@ -66,6 +66,9 @@ export type ClipName = (typeof CLIP_NAMES)[number];
 export const MESH_NAMES = ['full', 'reduced', 'translucent'] as const;
 export type MeshName = (typeof MESH_NAMES)[number];
 
+/** No coordinate of an actor exceeds this many metres. Built models store positions as 16-bit fractions of it. */
+export const POSITION_RANGE = 8;
+
 /** The faces of a close-up texture, in row-major order from its top left corner. */
 export const FACE_NAMES = [
   'neutral',

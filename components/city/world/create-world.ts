@@ -5,7 +5,6 @@ import {
   MathUtils,
   Mesh,
   MeshBasicMaterial,
-  SRGBColorSpace,
   type Object3D,
   type Texture,
   type WebGLRenderer,
@@ -13,11 +12,13 @@ import {
 
 import { RIDE_STREET } from '@/lib/city/layout';
 
-import type { CityFrame, CityRenderer, StageOptions } from '../renderer';
-import { createChunks, updateChunkVisibility } from './chunks';
+import { type CityFrame, type CityRenderer, RENDER_ORDERS, type StageOptions } from '../renderer';
+import { createChunkBatches } from './chunk-batch';
+import { ChunkCuller } from './chunk-culler';
 import { createLightMap } from './light-map';
-import { createAmbientLight, createSun, LIGHTING_PRESETS } from './lighting';
+import { createSun, LIGHTING_PRESETS } from './lighting';
 import { createLayerMaterials, createSceneryUniforms } from './materials';
+import { FLATTENING_DISTANCE } from './scenery-shader';
 import { stageDataSchema } from './stage-format';
 
 export interface WorldAssets {
@@ -27,8 +28,8 @@ export interface WorldAssets {
   atlas: Texture;
 }
 
-const DRAW_DISTANCE = 125;
-const BATTERY_SAVER_DRAW_DISTANCE = 78;
+const FOG_END = 125;
+const BATTERY_SAVER_FOG_END = 78;
 const FOG_START = 42;
 /** Haze starts just behind the speaker, to separate them from the street. */
 const TALK_FOG_START = 4;
@@ -43,8 +44,7 @@ function createSky(skies: Object3D, name: string): Mesh<Mesh['geometry'], MeshBa
   if (!(source instanceof Mesh)) throw new Error(`createSky: skies has no mesh named "${name}"`);
   const sky = new Mesh(source.geometry, new MeshBasicMaterial({ vertexColors: true, fog: false }));
   sky.frustumCulled = false;
-  // Drawn after the stage, which covers most of it.
-  sky.renderOrder = 2;
+  sky.renderOrder = RENDER_ORDERS.sky;
   return sky;
 }
 
@@ -53,23 +53,27 @@ export function createWorld(
   { stage, skies, atlas }: WorldAssets,
   { stageId, lighting, batterySaver }: Pick<StageOptions, 'stageId' | 'lighting' | 'batterySaver'>,
 ): CityRenderer {
-  atlas.colorSpace = SRGBColorSpace;
-  atlas.anisotropy = batterySaver ? 1 : 4;
   const stageData = stageDataSchema.parse(stage.userData);
-  const lightMap = lighting === 'dusk' ? createLightMap(stageData) : null;
-  const uniforms = createSceneryUniforms(lightMap, stageData.bounds);
-  const materials = createLayerMaterials(atlas, uniforms);
-  const offsets = stageId === RIDE_STREET.id ? RIDE_STREET_OFFSETS : [0];
-  const chunks = offsets.flatMap((offsetZ) => createChunks(stage, materials, lighting, offsetZ));
-  const sky = createSky(skies, lighting);
-  const sun = createSun(lighting, stageData.bounds);
-  const drawDistance = batterySaver ? BATTERY_SAVER_DRAW_DISTANCE : DRAW_DISTANCE;
-  const fog = new Fog(LIGHTING_PRESETS[lighting].fogColor, FOG_START, drawDistance);
-  const background = new Color(fog.color);
-
   // The stage is static, so its shadow map renders once per GL context. The dusk sun is too faint to need one.
+  const sun = createSun(lighting, stageData.bounds);
   sun.castShadow = !batterySaver && lighting !== 'dusk';
   sun.shadow.needsUpdate = sun.castShadow;
+  const lightMap = lighting === 'dusk' ? createLightMap(stageData) : null;
+  const uniforms = createSceneryUniforms(atlas, sun, lightMap, stageData.bounds);
+  const materials = createLayerMaterials(uniforms, lighting, sun.castShadow);
+  const batches = createChunkBatches(
+    stage,
+    materials,
+    lighting,
+    stageId === RIDE_STREET.id ? RIDE_STREET_OFFSETS : [0],
+  );
+  const sky = createSky(skies, lighting);
+  const meshes = [sky, ...batches.map(({ mesh }) => mesh)];
+  const fogEnd = batterySaver ? BATTERY_SAVER_FOG_END : FOG_END;
+  const culler = new ChunkCuller(batches, fogEnd + FLATTENING_DISTANCE);
+  const fog = new Fog(LIGHTING_PRESETS[lighting].fogColor, FOG_START, fogEnd);
+  const background = new Color(fog.color);
+
   let shadowRenderer: WebGLRenderer | undefined;
   sky.onAfterRender = (renderer) => {
     sun.shadow.needsUpdate = sun.castShadow && shadowRenderer !== undefined && shadowRenderer !== renderer;
@@ -87,15 +91,16 @@ export function createWorld(
       .set(focus.x, CUTAWAY_HEIGHT, focus.z, 1)
       .applyMatrix4(camera.matrixWorldInverse)
       .setW(view === 'street' || view === 'dance' ? CUTAWAY_RADIUS : 0);
-    if (!sun.shadow.needsUpdate) updateChunkVisibility(chunks, frame, drawDistance);
-    else for (const { mesh } of chunks) mesh.visible = true;
+    if (sun.shadow.needsUpdate) culler.selectAllChunks();
+    else culler.selectVisibleChunks(frame);
   }
 
   function dispose(): void {
-    for (const node of [...stage.children, ...skies.children]) if (node instanceof Mesh) node.geometry.dispose();
+    for (const { geometry } of meshes) geometry.dispose();
     for (const resource of [...Object.values(materials), sky.material, atlas, lightMap, sun]) resource?.dispose();
   }
 
-  const object = new Group().add(createAmbientLight(lighting), sun, sky, ...chunks.map(({ mesh }) => mesh));
+  const object = new Group().add(sun, ...meshes);
+  object.matrixAutoUpdate = false;
   return { object, update, dispose };
 }

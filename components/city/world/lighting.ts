@@ -1,4 +1,4 @@
-import { Box3, DirectionalLight, HemisphereLight, Matrix4, Vector3 } from 'three';
+import { Box3, DirectionalLight, Matrix4, Vector3 } from 'three';
 
 import type { Lighting } from '@/lib/city/districts';
 import type { Rectangle } from '@/lib/city/layout';
@@ -47,16 +47,10 @@ export const LIGHTING_PRESETS: Record<Lighting, LightingPreset> = {
 const SHADOW_MAP_SIZE = 2048;
 const SHADOW_CASTER_HEIGHT = 16;
 
-export function createAmbientLight(lighting: Lighting): HemisphereLight {
-  const { skyColor, groundColor, ambientIntensity } = LIGHTING_PRESETS[lighting];
-  return new HemisphereLight(skyColor, groundColor, ambientIntensity);
-}
-
-/** Creates the sun with a shadow map that covers `bounds`. The map renders only when `shadow.needsUpdate` is set. */
+/** Creates the light whose shadow map covers `bounds`. The map renders only when `shadow.needsUpdate` is set. */
 export function createSun(lighting: Lighting, { minX, maxX, minZ, maxZ }: Rectangle): DirectionalLight {
-  const { sunColor, sunIntensity, sunDirection } = LIGHTING_PRESETS[lighting];
-  const sun = new DirectionalLight(sunColor, sunIntensity);
-  sun.position.set(...sunDirection).normalize();
+  const sun = new DirectionalLight();
+  sun.position.set(...LIGHTING_PRESETS[lighting].sunDirection).normalize();
 
   const worldToSun = new Matrix4().lookAt(sun.position, sun.target.position, sun.up).setPosition(sun.position).invert();
   const ground = new Box3(new Vector3(minX, 0, minZ), new Vector3(maxX, 0, maxZ)).applyMatrix4(worldToSun);
@@ -68,8 +62,6 @@ export function createSun(lighting: Lighting, { minX, maxX, minZ, maxZ }: Rectan
   shadow.camera.near = -ground.max.z - SHADOW_CASTER_HEIGHT;
   shadow.camera.far = -ground.min.z;
   shadow.mapSize.setScalar(SHADOW_MAP_SIZE);
-  shadow.bias = -0.0008;
-  shadow.normalBias = 0.06;
   shadow.autoUpdate = false;
   return sun;
 }

@@ -8,15 +8,16 @@ export const SURFACE_CODES = { plain: 255, foliage: 4, bulb: 3, sign: 2, window:
 export type Surface = keyof typeof SURFACE_CODES;
 
 /** `cutout` is alpha-tested and dissolves in front of the player. `shadow` and `halo` are blended decals. */
-const LAYERS = ['opaque', 'cutout', 'shadow', 'halo'] as const;
+export const LAYERS = ['opaque', 'cutout', 'shadow', 'halo'] as const;
 export type Layer = (typeof LAYERS)[number];
 
 const vectorSchema = z.tuple([z.number(), z.number(), z.number()]);
 const pointSchema = z.object({ x: z.number(), z: z.number() });
 
-/** The `extras` of a mesh node. */
-export const chunkDataSchema = z.object({
-  layer: z.enum(LAYERS),
+/** A range of a layer's indices. */
+const chunkDataSchema = z.object({
+  firstIndex: z.number(),
+  indexCount: z.number(),
   /** The bounding box in a frame turned by the street camera's yaw, where it fits the narrow frustum best. */
   bounds: z.object({ min: vectorSchema, max: vectorSchema }),
   lightings: z.array(z.enum(LIGHTINGS)),
@@ -24,6 +25,10 @@ export const chunkDataSchema = z.object({
   obstructedPoints: z.array(pointSchema),
 });
 export type ChunkData = z.infer<typeof chunkDataSchema>;
+
+/** The `extras` of a mesh node. The chunks are in drawing order. */
+export const layerDataSchema = z.object({ layer: z.enum(LAYERS), chunks: z.array(chunkDataSchema) });
+export type LayerData = z.infer<typeof layerDataSchema>;
 
 /** The `extras` of the scene. */
 export const stageDataSchema = z.object({
