@@ -107,3 +107,9 @@ test('a fresh install plays through to the last stamp of Day 7 without the 3D vi
   }
   expect(Object.keys((await readProgress(page)).stamps)).toEqual(scenes.map((scene) => scene.stampId));
 });
+
+test('the day list opens at the current day', async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await openGame(page, '/week', { preset: 'day-7' });
+  await expect(page.getByRole('heading', { name: /^Day 7, available/ })).toBeInViewport({ ratio: 1 });
+});

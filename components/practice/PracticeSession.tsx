@@ -9,6 +9,7 @@ import { Screen } from '@/components/ui/Screen';
 import { ScreenTitle } from '@/components/ui/ScreenTitle';
 import { TapGuard } from '@/components/ui/TapGuard';
 import { useContent } from '@/contexts/content';
+import { useProgress } from '@/contexts/progress';
 import { useGameNavigation } from '@/hooks/useGameNavigation';
 import { useSoundscape } from '@/hooks/useSoundscape';
 import { findSceneCharacter } from '@/lib/phrasebook/entries';
@@ -22,9 +23,13 @@ import { usePracticeCards } from './usePracticeCards';
 /** The cards, then the summary, which offers the round of word tiles. */
 export function PracticeSession({ isExtra, onRestart }: { isExtra: boolean; onRestart(): void }) {
   const { catalog } = useContent();
+  const { reviews } = useProgress();
   const { goBack } = useGameNavigation();
   const { cards, cardIndex, phrases, missedPhrases, saveAnswer, leaveCard } = usePracticeCards(isExtra);
-  const [puzzles] = useState(() => buildTilePuzzles(phrases, Math.random));
+  const [puzzles] = useState(() => {
+    const metPhrases = reviews.map(({ phraseId }) => catalog.phraseById.get(phraseId));
+    return buildTilePuzzles(phrases, metPhrases, Math.random);
+  });
   const [puzzleIndex, setPuzzleIndex] = useState(-1);
   useSoundscape({ music: 'home' });
 

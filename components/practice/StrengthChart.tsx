@@ -25,7 +25,7 @@ export function StrengthChart({ reviews }: { reviews: readonly PhraseReview[] })
           How well they stick
         </AppText>
         <AppText variant="caption" color={COLORS.textSecondary}>
-          Your phrases, by the days between reviews
+          Your phrases, by the wait between reviews
         </AppText>
       </View>
       <View style={styles.chart}>
@@ -49,8 +49,8 @@ export function StrengthChart({ reviews }: { reviews: readonly PhraseReview[] })
                 phraseCount === 0 && styles.emptyBar,
               ]}
             />
-            <AppText variant="captionBold" color={COLORS.textSecondary} isCentered>
-              {intervalDays}
+            <AppText variant="smallBold" color={COLORS.textSecondary} isCentered maxFontSizeMultiplier={1.3}>
+              {formatCount(intervalDays, 'day').replace(' ', '\n')}
             </AppText>
           </View>
         ))}

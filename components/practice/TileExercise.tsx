@@ -127,7 +127,7 @@ const styles = StyleSheet.create({
   answer: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm, padding: 10 },
   bank: { justifyContent: 'center', paddingVertical: SPACING.sm },
   tile: {
-    minWidth: 76,
+    minWidth: 68,
     minHeight: 54,
     justifyContent: 'center',
     paddingHorizontal: SPACING.gap,

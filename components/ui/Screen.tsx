@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { COLORS, SPACING } from '@/constants/theme';
@@ -14,16 +14,24 @@ interface ScreenProps {
   /** On a tab, the tab bar already clears the home bar. */
   isTab?: boolean;
   backgroundColor?: string;
+  scrollRef?: Ref<ScrollView>;
   children: ReactNode;
 }
 
-export function Screen({ header, footer, isTab, backgroundColor = COLORS.background, children }: ScreenProps) {
+export function Screen({
+  header,
+  footer,
+  isTab,
+  backgroundColor = COLORS.background,
+  scrollRef,
+  children,
+}: ScreenProps) {
   const padding = useScreenPadding();
   const paddingBottom = isTab ? SPACING.gap : padding.paddingBottom;
   return (
     <View style={[styles.screen, { backgroundColor, paddingTop: padding.paddingTop }]}>
       {header && <ContentColumn style={styles.header}>{header}</ContentColumn>}
-      <ScrollView tabIndex={0} contentContainerStyle={styles.scrollContent}>
+      <ScrollView ref={scrollRef} tabIndex={0} contentContainerStyle={styles.scrollContent}>
         <ContentColumn style={[styles.body, { paddingBottom: footer ? SPACING.gap : paddingBottom }]}>
           {children}
         </ContentColumn>

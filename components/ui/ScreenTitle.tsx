@@ -1,11 +1,14 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 
 import { SIZES, SPACING } from '@/constants/theme';
 
 import { AppText } from './AppText';
 import { IconButton } from './IconButton';
 import { Row } from './Row';
+
+/** Below this width, the largest type does not fit between a back button and `children`. */
+const MIN_WIDTH_FOR_LARGE_TITLE = 384;
 
 interface ScreenTitleProps {
   title: string;
@@ -16,11 +19,12 @@ interface ScreenTitleProps {
 }
 
 export function ScreenTitle({ title, color, onBack, children }: ScreenTitleProps) {
+  const isCrowded = useWindowDimensions().width < MIN_WIDTH_FOR_LARGE_TITLE && onBack && children;
   return (
     <Row gap={SPACING.gap} style={styles.row}>
       {onBack && <IconButton label="Back" icon="chevron-back" onPress={onBack} />}
       <Row isSpread canWrap gap={SPACING.xs} style={styles.content}>
-        <AppText role="heading" variant="h1" color={color}>
+        <AppText role="heading" variant={isCrowded ? 'h2' : 'h1'} color={color}>
           {title}
         </AppText>
         {children}

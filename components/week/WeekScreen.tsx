@@ -1,9 +1,11 @@
 import { useState } from 'react';
+import { useWindowDimensions, View } from 'react-native';
 
 import { Button } from '@/components/ui/Button';
 import { Chip } from '@/components/ui/Chip';
 import { Screen } from '@/components/ui/Screen';
 import { ScreenTitle } from '@/components/ui/ScreenTitle';
+import { useInitialScroll } from '@/components/ui/useInitialScroll';
 import { useContent } from '@/contexts/content';
 import { useProgress } from '@/contexts/progress';
 import { useGameNavigation } from '@/hooks/useGameNavigation';
@@ -13,12 +15,16 @@ import { countCompleteScenes } from '@/lib/progress/scene-states';
 import { DayCard } from './DayCard';
 import { ExpandedDayCard } from './ExpandedDayCard';
 
+/** The share of the screen's height that earlier days take above the current one when the list opens. */
+const EARLIER_DAYS_RATIO = 0.22;
+
 /** The day list. Every open scene starts from here without the 3D city. */
 export function WeekScreen() {
   const { catalog } = useContent();
   const { progress, storyStep } = useProgress();
   const { goBack, openCity } = useGameNavigation();
   const [chosenDayId, setChosenDayId] = useState<string>();
+  const { scrollRef, scrollToLayout } = useInitialScroll(useWindowDimensions().height * EARLIER_DAYS_RATIO);
   useSoundscape({ music: 'home' });
 
   const currentDayId = storyStep.kind === 'scene' ? storyStep.day.id : undefined;
@@ -26,6 +32,7 @@ export function WeekScreen() {
 
   return (
     <Screen
+      scrollRef={scrollRef}
       header={
         <ScreenTitle title="Kingston week" onBack={goBack}>
           <Chip
@@ -38,7 +45,9 @@ export function WeekScreen() {
     >
       {catalog.days.map((day) =>
         day.id === currentDayId || day.id === chosenDayId ? (
-          <ExpandedDayCard key={day.id} day={day} />
+          <View key={day.id} onLayout={day.id === currentDayId ? scrollToLayout : undefined}>
+            <ExpandedDayCard day={day} />
+          </View>
         ) : (
           <DayCard key={day.id} day={day} onExpand={() => setChosenDayId(day.id)} />
         ),
