@@ -9,9 +9,12 @@ const NEIGHBOR_COUNT = 12;
 
 const isQuestion = (phrase: Phrase) => phrase.meaning.endsWith('?');
 
+export function sharesMeaningGroup(left: Phrase, right: Phrase): boolean {
+  return left.meaningGroups.some((group) => right.meaningGroups.includes(group));
+}
+
 function hasSameMeaning(left: Phrase, right: Phrase): boolean {
-  const isSameGroup = left.meaningGroups.some((group) => right.meaningGroups.includes(group));
-  return isSameGroup || normalizeText(left.meaning) === normalizeText(right.meaning);
+  return sharesMeaningGroup(left, right) || normalizeText(left.meaning) === normalizeText(right.meaning);
 }
 
 /** Orders `phrases` so that neighbours look alike: statements before questions, each by meaning length. */

@@ -17,13 +17,26 @@ it('rejects the right words in a wrong order', () => {
 });
 
 it('makes no puzzle from a one-word phrase', () => {
-  expect(buildTilePuzzles([{ patwa: 'Respect.' }], createRandom(1))).toEqual([]);
+  expect(buildTilePuzzles([{ patwa: 'Respect.' }], [], createRandom(1))).toEqual([]);
+});
+
+describe('distractor tiles', () => {
+  const phrase = { patwa: 'Mi alright.', meaningGroups: ['fine'] };
+  const getTiles = (otherPhrase) => buildTilePuzzles([phrase], [phrase, otherPhrase], createRandom(1))[0].tiles.sort();
+
+  it('come from phrases that were met outside the session', () => {
+    expect(getTiles({ patwa: 'Tank yuh.', meaningGroups: [] })).toEqual(['alright', 'mi', 'tank', 'yuh']);
+  });
+
+  it('cannot build a phrase with the same meaning', () => {
+    expect(getTiles({ patwa: 'Mi good.', meaningGroups: ['fine'] })).toEqual(['alright', 'mi']);
+  });
 });
 
 it('gives every puzzle a tile for each word of its phrase', () => {
   fc.assert(
     fc.property(fc.subarray(catalog.phrases, { maxLength: 20 }), fc.integer(), (phrases, seed) => {
-      for (const { phrase, tiles } of buildTilePuzzles(phrases, createRandom(seed))) {
+      for (const { phrase, tiles } of buildTilePuzzles(phrases, catalog.phrases, createRandom(seed))) {
         const words = normalizeText(phrase.patwa).split(' ');
         expect(tiles.filter((tile) => words.includes(tile)).sort()).toEqual(words.sort());
       }
