@@ -139,7 +139,5 @@ export type Senses = z.infer<typeof senses>;
 export type PhraseSource = z.infer<typeof phraseSchema>;
 export type CheckSource = z.infer<typeof checkSchema>;
 export type ConversationSource = z.infer<typeof conversationSchema>;
-export type KingstonSceneSource = z.infer<typeof kingstonSceneSchema>;
 export type JourneySource = z.infer<typeof journeySchema>;
 export type Glossary = z.infer<typeof glossarySchema>;
-export type WordRules = z.infer<typeof wordRulesSchema>;

@@ -99,6 +99,14 @@ describe('ducking', () => {
     expect(getMusicVolume()).toBeCloseTo(expectedVolume);
   });
 
+  it('restores the music after a line that replaced one still loading', () => {
+    const { mixer, startVoice, getMusicVolume } = createMixer();
+    mixer.playVoice('line-1');
+    startVoice('line-2').emit('finished');
+    jest.advanceTimersByTime(800);
+    expect(getMusicVolume()).toBe(0.8);
+  });
+
   it('restores the music when a call pauses the voice without finishing it', () => {
     const { startVoice, getMusicVolume } = createMixer();
     startVoice('line-1').emit('paused');

@@ -107,7 +107,7 @@ describe('the timeout', () => {
     expect(await getOutcomeAfter(PACK_TIMEOUT_MS, 15_001)).toBe('No response within 15000 ms');
   });
 
-  it('spares a slow but steady download', async () => {
+  it('finishes a slow but steady download', async () => {
     expect(await getOutcomeAfter(PACK_TIMEOUT_MS * 10, 14_999)).toBe('downloading');
   });
 });
