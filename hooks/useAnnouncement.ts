@@ -1,9 +1,11 @@
+import { useIsFocused } from 'expo-router';
 import { useEffect } from 'react';
 import { AccessibilityInfo } from 'react-native';
 
-/** Has the screen reader speak `message` whenever it changes. */
+/** Has the screen reader speak `message` when it changes or its screen regains focus. A covered screen is silent. */
 export function useAnnouncement(message: string | undefined): void {
+  const isFocused = useIsFocused();
   useEffect(() => {
-    if (message) AccessibilityInfo.announceForAccessibility(message);
-  }, [message]);
+    if (message && isFocused) AccessibilityInfo.announceForAccessibility(message);
+  }, [message, isFocused]);
 }

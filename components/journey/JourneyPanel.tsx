@@ -7,6 +7,7 @@ import { AssetImage } from '@/components/ui/AssetImage';
 import { COLORS, DURATIONS_MS, SPACING } from '@/constants/theme';
 import { useContent } from '@/contexts/content';
 import { useSettings } from '@/contexts/settings';
+import { useHasLargeText } from '@/hooks/useHasLargeText';
 import type { Journey } from '@/lib/content/schema';
 import { getJourneyPanel } from '@/lib/content/panels';
 
@@ -46,6 +47,7 @@ export function JourneyPanel({ journey, lineId }: JourneyPanelProps) {
   const { catalog } = useContent();
   const { reducedMotion } = useSettings().settings;
   const { width, height } = useWindowDimensions();
+  const hasLargeText = useHasLargeText();
   const parish = catalog.parishById.get(journey.parishId);
   const panel = getJourneyPanel(journey, catalog.sceneById.get(journey.sceneId), lineId);
   const isIntro = lineId === undefined;
@@ -78,7 +80,7 @@ export function JourneyPanel({ journey, lineId }: JourneyPanelProps) {
         </View>
         <LinearGradient colors={[`${COLORS.primaryBorder}00`, COLORS.primaryBorder]} style={styles.fade} />
       </Animated.View>
-      {isIntro && (
+      {isIntro && !hasLargeText && (
         <View style={[styles.titles, { top: Math.max(height * TITLE_TOP_RATIO, 104) }]}>
           <AppText
             variant="poster"

@@ -1,4 +1,5 @@
-import { screen } from 'expo-router/testing-library';
+import { fireEvent, screen } from 'expo-router/testing-library';
+import { AccessibilityInfo } from 'react-native';
 
 import { createObservable } from '@/services/observable';
 import { catalog, createProgressAfter, getScene } from '@/test/catalog';
@@ -18,6 +19,16 @@ it('resumes on the panel of the saved line', async () => {
     progress: createProgressAtLine(getScene('portland'), catalog.lineById.get(panels[1].lineId)),
   });
   expect(screen.getByLabelText(panels[1].description)).toBeOnTheScreen();
+});
+
+it('keeps the covered map from announcing the parish’s new state', async () => {
+  await renderApp('/map');
+  fireEvent(screen.getByTestId('island-map'), 'layout', { nativeEvent: { layout: { width: 390, height: 560 } } });
+  await tapControl('Portland, not started');
+  await tapControl('Go');
+  AccessibilityInfo.announceForAccessibility.mockClear();
+  await tapControl('Start');
+  expect(AccessibilityInfo.announceForAccessibility).not.toHaveBeenCalledWith(expect.stringContaining('In progress'));
 });
 
 describe('Source', () => {
