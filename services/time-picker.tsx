@@ -1,5 +1,5 @@
-import DateTimePicker from '@react-native-community/datetimepicker';
-import type { ComponentType } from 'react';
+import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import { useEffect, useEffectEvent, type ComponentType } from 'react';
 import { Platform } from 'react-native';
 
 export interface TimePickerProps {
@@ -11,20 +11,36 @@ export interface TimePickerProps {
 
 export type TimePicker = ComponentType<TimePickerProps>;
 
-/** An inline wheel on iOS and the system dialog on Android. */
-export function DeviceTimePicker({ value, onChange, onClose }: TimePickerProps) {
-  const isDialog = Platform.OS === 'android';
+/** Opens once per mount: the library's component would reset the open dialog to `value` on every render. */
+function AndroidTimeDialog({ value, onChange, onClose }: TimePickerProps) {
+  const openDialog = useEffectEvent(() =>
+    DateTimePickerAndroid.open({
+      mode: 'time',
+      value,
+      onDismiss: onClose,
+      onValueChange: (_event, date) => {
+        onClose();
+        onChange(date);
+      },
+    }),
+  );
+  useEffect(() => {
+    openDialog();
+    return () => void DateTimePickerAndroid.dismiss('time');
+  }, []);
+  return null;
+}
+
+function IosTimeWheel({ value, onChange }: TimePickerProps) {
   return (
     <DateTimePicker
       mode="time"
-      display={isDialog ? 'default' : 'spinner'}
+      display="spinner"
       themeVariant="light"
       value={value}
-      onDismiss={onClose}
-      onValueChange={(_event, date) => {
-        if (isDialog) onClose();
-        onChange(date);
-      }}
+      onValueChange={(_event, date) => onChange(date)}
     />
   );
 }
+
+export const DeviceTimePicker: TimePicker = Platform.OS === 'android' ? AndroidTimeDialog : IosTimeWheel;
