@@ -3,16 +3,19 @@ import { StyleSheet } from 'react-native';
 import { Button } from '@/components/ui/Button';
 import { Row } from '@/components/ui/Row';
 import { Tip } from '@/components/ui/Tip';
+import { useContent } from '@/contexts/content';
 import { useProgress } from '@/contexts/progress';
 import { useGameNavigation } from '@/hooks/useGameNavigation';
 import type { Scene } from '@/lib/content/schema';
 
 /** Leads back to where the scene was opened and, outside the city, also straight on to the next Kingston scene. */
 export function StampActions({ scene, isReplay }: { scene: Scene; isReplay: boolean }) {
+  const { catalog } = useContent();
   const { storyStep } = useProgress();
   const { goBack, isAboveCity, openScene } = useGameNavigation();
-  const nextSceneStep = scene.dayId && !isReplay && storyStep.kind === 'scene' ? storyStep : undefined;
-  const hasOpenedDay = nextSceneStep && nextSceneStep.day.id !== scene.dayId;
+  const day = catalog.dayById.find(scene.dayId);
+  const nextSceneStep = day && !isReplay && storyStep.kind === 'scene' ? storyStep : undefined;
+  const hasOpenedDay = day && nextSceneStep && nextSceneStep.day.number > day.number;
 
   return (
     <>
