@@ -40,7 +40,7 @@ import { drawLanternGalleryPanel } from './westmoreland/lantern-gallery';
 import { drawNegrilCliffsPanel } from './westmoreland/negril-cliffs';
 import { drawSunsetBeaconPanel } from './westmoreland/sunset-beacon';
 
-/** Returns the content of one panel. The subject belongs between y 230 and 600, clear of the app's controls. */
+/** Returns the content of one panel. The subject belongs between y 230 and 620, clear of the app's controls. */
 type PanelDrawer = () => Svg;
 
 /** By parish ID, in the order of the journey. */

@@ -80,9 +80,9 @@ const TOWNSPEOPLE = {
     hasEarring: true,
   },
   musician: {
+    expression: 'grin',
     build: 'broad',
     face: 'square',
-    expression: 'grin',
     hasMoustache: true,
     skin: SKIN.brown,
     hair: 'locs',

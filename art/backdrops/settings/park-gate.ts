@@ -84,7 +84,7 @@ function drawGardens(): Svg {
     drawBand(382, 560, GRASS),
     drawPath('M170,382H220Q260,440 420,500V560H-30V500Q130,440 170,382Z', APRICOT),
     drawAt(drawFountain(), 306, 404, 0.9),
-    drawAt(drawTownsperson('shopper'), 74, 416, 0.6) + drawAt(drawTownsperson('schoolgirl'), 94, 417, 0.6),
+    drawAt(drawTownsperson('shopper'), 76, 402, 0.52) + drawAt(drawTownsperson('schoolgirl'), 94, 403, 0.52),
   );
 }
 

@@ -56,7 +56,6 @@ const HORN = '#E4B468';
 const HORN_SHADE = '#A86C34';
 const SASH = '#1C7444';
 const GOLD_TRIM = '#F6C84C';
-const SHIRT_CREASE = '#D4C4B0';
 const GRASS = '#74682C';
 const GRASS_LIGHT = '#F0C858';
 const BORDER_LEAF = '#4C4C20';
@@ -118,14 +117,11 @@ function drawAbengBlower(): Svg {
     bottomColor: CLOTH.midnight,
     shoeColor: UMBER,
     hasShadow: true,
-    torsoDetails:
-      drawStroke('M5,-14Q0,-8 -5,-3M-2,-18Q-4,-12 -6,-9', SHIRT_CREASE, 0.5) +
-      drawStroke('M-8.4,0.6Q0,2.8 8.2,0.6', DRUM_WOOD, 2.2) +
-      sash,
+    torsoDetails: drawStroke('M-8.4,0.6Q0,2.8 8.2,0.6', DRUM_WOOD, 2.2) + sash,
     pose: {
       lean: -4,
       headTilt: -14,
-      nearArm: '-1,-65 9,-77',
+      nearArm: '1,-66 11,-78',
       farArm: '18,-69 21,-81',
       nearHand: 'gripping',
       farHand: 'gripping',

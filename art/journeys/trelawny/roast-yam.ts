@@ -26,6 +26,7 @@ import {
 } from '@/art/kit';
 import {
   applyClip,
+  applyOpacity,
   drawCircle,
   drawEllipse,
   drawPath,
@@ -105,7 +106,7 @@ function drawDuskRoad(): Svg {
     drawGradientBox([0, 490, 390, 354], GROUND_COLORS),
     drawPath('M0,486L390,476V506L0,510Z', ROAD) + drawStroke('M0,498L390,490', ROAD_MARKING, 1.4, 0.7, '10 10'),
     drawAt(drawLightShaft(50, 20, HEADLIGHT, 0.9), 338, 486, 1, 90),
-    drawAt(drawTaxi(), 362, 496, -0.3),
+    applyOpacity(drawAt(drawTaxi(), 362, 496, -0.3), 0.7),
     drawAt(drawPalm({ height: 180, lean: -20, color: NIGHT, frondLength: 52 }), 398, 476),
   );
 }

@@ -136,7 +136,7 @@ function drawNose(skin: string): Svg {
 
 /** Centred on the parting of the lips. */
 function drawMouth(options: FaceOptions): Svg {
-  const { line, white, lip } = getFaceColors(options);
+  const { line, white, lip, cheek } = getFaceColors(options);
   const drawClosedMouth = (cornerY: number) =>
     stackLayers(
       drawPath(`M-17,${cornerY}Q-10,11 1,11Q11,11 16,${cornerY}Z`, lightenColor(lip, 0.08)),
@@ -148,7 +148,7 @@ function drawMouth(options: FaceOptions): Svg {
     );
   const drawOpenMouth = (halfWidth: number, depth: number) => {
     const outline = `M${-halfWidth},-4Q0,0 ${halfWidth - 1},-5C${halfWidth - 5},${depth} ${5 - halfWidth},${depth} ${-halfWidth},-4Z`;
-    const interior = drawEllipse(0, depth * 0.75, 9, 5, lip) + drawPath('M-20,-8H20V-1Q0,7 -20,0Z', white);
+    const interior = drawEllipse(0, depth * 0.68, 10, 6, cheek) + drawPath('M-20,-8H20V-1Q0,7 -20,0Z', white);
     return drawStroke(outline, darkenColor(lip, 0.1), 5) + drawPath(outline, line) + applyClip(outline, interior);
   };
   const mouths: Record<FaceExpression, Svg> = {

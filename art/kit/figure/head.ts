@@ -23,7 +23,7 @@ export interface HeadOptions extends FaceOptions {
 
 const HEAD_UNIT = 0.1;
 const GOLD_WIRE = '#E9C877';
-const MOUSTACHE_PATH = 'M-23,-1Q-16,-14 2,-11Q17,-14 22,-2Q10,-6 1,-5Q-10,-6 -23,-1Z';
+const MOUSTACHE_PATH = 'M-22,-7Q-15,-16 2,-13Q17,-16 21,-8Q10,-8 1,-6Q-10,-8 -22,-7Z';
 const BEARD_AREA_PATH = 'M-40,-4H-30C-26,24 -16,36 -6,42Q0,62 20,62Q40,62 46,42Q56,34 64,14V110H-40Z';
 
 function drawBeard({ face }: HeadOptions, color: string): Svg {
