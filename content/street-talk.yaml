@@ -51,7 +51,7 @@ phrases:
   - id: tek-care-a-yuhself
     patwa: Tek care a yuhself.
     meaning: Look after yourself.
-    pronunciationHint: tek KEEYEHR ah yoo-self
+    pronunciationHint: tek KEE-er ah yoo-self
     cassidySpelling: Tek kier a yuself.
     usageNote: A caring goodbye for any age.
     meaningGroups: [goodbye]
@@ -59,7 +59,7 @@ phrases:
   - id: lata
     patwa: Lata!
     meaning: Bye for now!
-    pronunciationHint: LEEYEH-tah
+    pronunciationHint: LEE-eh-tah
     cassidySpelling: Lieta!
     usageNote: The shortest goodbye there is.
     audience: friend
@@ -75,7 +75,7 @@ phrases:
   - id: rain-set-up
     patwa: Rain set up.
     meaning: It looks like rain.
-    pronunciationHint: REEYEHN set up
+    pronunciationHint: REE-en set up
     cassidySpelling: Rien set op.
     usageNote: Said when dark clouds gather over the hills.
     meaningGroups: [rain]
@@ -96,7 +96,7 @@ phrases:
   - id: mi-late-fi-work
     patwa: Mi late fi work!
     meaning: I'm late for work!
-    pronunciationHint: mee LEEYEHT fee wuk
+    pronunciationHint: mee LEE-et fee wuk
     cassidySpelling: Mi liet fi wok!
     usageNote: The reason somebody cannot stop to chat.
     meaningGroups: [hurry]
@@ -104,7 +104,7 @@ phrases:
   - id: mi-deh-pon-haste
     patwa: Mi deh pon haste.
     meaning: I'm in a hurry.
-    pronunciationHint: mee deh pan EEYEHSS
+    pronunciationHint: mee deh pan EE-ess
     cassidySpelling: Mi de pan ies.
     usageNote: A polite way to keep a conversation short.
     literalMeaning: I am on haste.
@@ -113,7 +113,7 @@ phrases:
   - id: mek-haste
     patwa: Mek haste!
     meaning: Hurry up!
-    pronunciationHint: mek EEYEHSS
+    pronunciationHint: mek EE-ess
     cassidySpelling: Mek ies!
     usageNote: Parents say it to children. Don't say it to an elder.
     audience: friend
@@ -234,7 +234,7 @@ phrases:
   - id: call-mi-lata
     patwa: Call mi lata.
     meaning: Phone me later.
-    pronunciationHint: KAAL mee leeyeh-tah
+    pronunciationHint: KAAL mee lee-eh-tah
     cassidySpelling: Kaal mi lieta.
     usageNote: Between friends you will also hear "link mi".
     meaningGroups: [keep-in-touch]
@@ -248,7 +248,7 @@ phrases:
   - id: di-place-chaka-chaka
     patwa: Di place chaka-chaka.
     meaning: The place is untidy.
-    pronunciationHint: dee pleeyehss CHAK-ah-chak-ah
+    pronunciationHint: dee plee-ess CHAK-ah-chak-ah
     cassidySpelling: Di plies chaka-chaka.
     usageNote: For a messy room or careless work.
     searchTerms: [ messy ]

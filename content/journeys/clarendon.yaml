@@ -14,7 +14,7 @@ phrases:
   - id: how-long-mi-can-stay
     patwa: How long mi can stay?
     meaning: How much time do I have?
-    pronunciationHint: ow LANG mee kyan steeyeh
+    pronunciationHint: ow LANG mee kyan stee-eh
     cassidySpelling: Ou lang mi kyan stie?
     usageNote: The words after "how long" keep the order of a statement.
     meaningGroups: [ask-time]

@@ -21,7 +21,7 @@ phrases:
   - id: mi-fraid
     patwa: Mi fraid.
     meaning: I'm scared.
-    pronunciationHint: mee FREEYEHD
+    pronunciationHint: mee FREE-ed
     cassidySpelling: Mi fried.
     usageNote: 'Add "a" to say of what: mi fraid a wata.'
     searchTerms: [ afraid ]

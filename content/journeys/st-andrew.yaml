@@ -15,7 +15,7 @@ phrases:
   - id: mi-shame
     patwa: Mi shame.
     meaning: I'm embarrassed.
-    pronunciationHint: mee SHEEYEHM
+    pronunciationHint: mee SHEE-em
     cassidySpelling: Mi shiem.
     usageNote: It covers shyness as well as shame.
     searchTerms: [ shy ]

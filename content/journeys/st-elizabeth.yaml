@@ -37,7 +37,7 @@ phrases:
   - id: yuh-hear-dat
     patwa: Yuh hear dat?
     meaning: Did you hear that?
-    pronunciationHint: yoo EEYEHR dat
+    pronunciationHint: yoo EE-er dat
     cassidySpelling: Yu ier dat?
     usageNote: A rising voice makes the question.
     meaningGroups: [hearsay]

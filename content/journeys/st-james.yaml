@@ -30,7 +30,7 @@ phrases:
   - id: him-did-brave
     patwa: Him did brave.
     meaning: He was brave.
-    pronunciationHint: im did BREEYEHV
+    pronunciationHint: im did BREE-ev
     cassidySpelling: Im did briev.
     usageNote: '"Did" before a describing word means was.'
   - id: wi-free

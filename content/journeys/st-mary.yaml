@@ -30,7 +30,7 @@ phrases:
   - id: rain-a-fall
     patwa: Rain a fall.
     meaning: It's raining.
-    pronunciationHint: REEYEHN ah faal
+    pronunciationHint: REE-en ah faal
     cassidySpelling: Rien a faal.
     usageNote: In Patwa the rain does the falling. There is no "it".
     meaningGroups: [rain]
@@ -38,7 +38,7 @@ phrases:
   - id: taste-it-nuh
     patwa: Taste it nuh.
     meaning: Go on, try some.
-    pronunciationHint: TEEYEHSS it nuh
+    pronunciationHint: TEE-ess it nuh
     cassidySpelling: Ties it no.
     usageNote: A final "nuh" coaxes. It is not a negative.
     senses: { nuh: "go on, won't you (coaxing)" }

@@ -8,7 +8,7 @@ phrases:
   - id: nuh-guh-near-di-edge
     patwa: Nuh guh near di edge.
     meaning: Keep away from the edge.
-    pronunciationHint: nuh guh neeyehr dee EJ
+    pronunciationHint: nuh guh nee-er dee EJ
     cassidySpelling: No go nier di ej.
     usageNote: '"Nuh" before a verb makes a negative command.'
     meaningGroups: [careful]

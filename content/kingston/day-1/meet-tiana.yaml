@@ -10,7 +10,7 @@ phrases:
   - id: weh-yuh-name
     patwa: Weh yuh name?
     meaning: What's your name?
-    pronunciationHint: weh yoo NEEYEHM
+    pronunciationHint: weh yoo NEE-em
     cassidySpelling: We yu niem?
     usageNote: '"Name" is a verb here. Greet the person before you ask.'
     literalMeaning: What are you called?
@@ -19,7 +19,7 @@ phrases:
   - id: mi-name
     patwa: Mi name...
     meaning: My name is...
-    pronunciationHint: mee NEEYEHM
+    pronunciationHint: mee NEE-em
     cassidySpelling: Mi niem...
     usageNote: Follow it with your name. No word for "is" is needed.
     literalMeaning: I am called...

@@ -26,7 +26,7 @@ phrases:
   - id: guh-straight
     patwa: Guh straight.
     meaning: Keep straight on.
-    pronunciationHint: guh TREEYEHT
+    pronunciationHint: guh TREE-et
     cassidySpelling: Go chriet.
     usageNote: Often comes with a wave of the whole arm.
   - id: tun-lef

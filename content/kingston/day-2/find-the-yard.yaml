@@ -19,7 +19,7 @@ phrases:
   - id: mi-deh-a-di-gate
     patwa: Mi deh a di gate.
     meaning: I'm at the gate.
-    pronunciationHint: mee deh ah dee GHEEYEHT
+    pronunciationHint: mee deh ah dee GHEE-et
     cassidySpelling: Mi de a di giet.
     usageNote: Call from the gate and wait to be asked in. Swap "di gate" for any place.
     senses: { deh: be (in a place), a: "at, in" }

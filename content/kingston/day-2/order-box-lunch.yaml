@@ -39,7 +39,7 @@ phrases:
   - id: nuff-gravy-please
     patwa: Nuff gravy, please.
     meaning: Plenty of gravy, please.
-    pronunciationHint: NUF greeyeh-vee pleez
+    pronunciationHint: NUF gree-eh-vee pleez
     cassidySpelling: Nof grievi, pliiz.
     usageNote: '"Nuff" means a lot, not just enough.'
 lines:

@@ -35,14 +35,14 @@ phrases:
   - id: wait-likkle
     patwa: Wait likkle.
     meaning: Wait a moment.
-    pronunciationHint: WEEYEHT lik-ul
+    pronunciationHint: WEE-et lik-ul
     cassidySpelling: Wiet likl.
     usageNote: A shorter wait than "Soon come", usually.
     meaningGroups: [wait]
   - id: mi-can-wait
     patwa: Mi can wait.
     meaning: I can wait.
-    pronunciationHint: mee kyan WEEYEHT
+    pronunciationHint: mee kyan WEE-et
     cassidySpelling: Mi kyan wiet.
     usageNote: Keep "can" short. Stretch it into "cyaan" and you say the opposite.
     meaningGroups: [wait]

@@ -33,7 +33,7 @@ phrases:
   - id: red-plate
     patwa: red plate
     meaning: licensed taxi
-    pronunciationHint: red PLEEYEHT
+    pronunciationHint: red PLEE-et
     cassidySpelling: red pliet
     usageNote: Legal taxis have red number plates. An unlicensed one is called a robot.
     senses: { plate: number plate }

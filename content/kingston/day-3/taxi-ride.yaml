@@ -34,7 +34,7 @@ phrases:
   - id: how-much-fi-di-fare
     patwa: How much fi di fare?
     meaning: What's the fare?
-    pronunciationHint: OO-much fee dee FEEYEHR
+    pronunciationHint: OO-much fee dee FEE-er
     cassidySpelling: Umoch fi di fier?
     usageNote: Route taxis charge a set fare for each passenger.
     meaningGroups: [price]

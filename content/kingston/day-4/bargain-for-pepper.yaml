@@ -20,7 +20,7 @@ phrases:
   - id: dat-too-dear
     patwa: Dat too dear.
     meaning: That's too expensive.
-    pronunciationHint: dat too DEEYEHR
+    pronunciationHint: dat too DEE-er
     cassidySpelling: Dat tuu dier.
     usageNote: Say it with a smile to open the bargaining.
     searchTerms: [ expensive ]

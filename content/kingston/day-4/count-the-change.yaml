@@ -18,7 +18,7 @@ phrases:
   - id: see-yuh-change-yah
     patwa: See yuh change yah.
     meaning: Here's your change.
-    pronunciationHint: see yoo CHEEYEHNJ yah
+    pronunciationHint: see yoo CHEE-enj yah
     cassidySpelling: Si yu chienj ya.
     usageNote: '"See ... yah" is how you say here is something.'
     literalMeaning: See your change here.

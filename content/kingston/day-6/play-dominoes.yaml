@@ -11,7 +11,7 @@ phrases:
   - id: mek-wi-play
     patwa: Mek wi play.
     meaning: Let's play.
-    pronunciationHint: mek wee PLEEYEH
+    pronunciationHint: mek wee PLEE-eh
     cassidySpelling: Mek wi plie.
     usageNote: Jamaican dominoes is usually four players in two pairs.
     senses: { mek: let }
