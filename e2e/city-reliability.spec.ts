@@ -8,7 +8,6 @@ import { expectSceneToOpen, openStreet, PARADE, readPosition, walkTo } from './s
 import { openGame, readProgress, tapButton } from './support/game';
 import { playScene } from './support/scenes';
 
-/** A smaller picture is drawn several times faster in software. */
 test.use({ viewport: { width: 320, height: 568 } });
 
 const readCameraPosition = (page) => page.evaluate(() => ({ ...window.cityProbe.camera.position }));
@@ -28,7 +27,6 @@ async function visitPhrasebook(page) {
 }
 
 test('ten visits to the phrasebook leave the player where they stood, without memory growth', async ({ page }) => {
-  test.slow();
   const point = { x: 3.3, z: 13 };
   await openStreet(page, FIRST_SCENE.id, { x: 3.3, z: 15 });
   await walkTo(page, point);
@@ -44,7 +42,10 @@ test('ten visits to the phrasebook leave the player where they stood, without me
 test('a minute in the background draws nothing, and a walk goes on from where it was', async ({ page }) => {
   await page.clock.install();
   await openStreet(page, 'meet-tiana', PARADE.anchors['theatre-steps'].player);
+  // The paused clock keeps the walk from ending before the app is in the background.
+  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 60_000);
   await page.getByRole('button', { name: /^Day 1 · Parade/ }).click();
+  await page.clock.runFor(500);
   await setForeground(page, false);
   await expect
     .poll(async () => getDistance(await readPosition(page), PARADE.anchors['park-gate'].player))
@@ -53,6 +54,7 @@ test('a minute in the background draws nothing, and a walk goes on from where it
   await page.clock.runFor(60_000);
   expect(await getFrameCount(page)).toBe(frameCount);
 
+  await page.clock.resume();
   await setForeground(page, true);
   await waitForFrames(page, 1);
   const resumedPosition = await page.evaluate((index) => window.cityProbe.frames[index].cameraPosition, frameCount);
@@ -61,13 +63,14 @@ test('a minute in the background draws nothing, and a walk goes on from where it
 });
 
 test('a walk continues when the canvas remounts', async ({ page }) => {
-  const setAppDisplay = (display) =>
-    page.locator('#root').evaluate((root, value) => (root.style.display = value), display);
   await openStreet(page, 'meet-tiana', PARADE.anchors['theatre-steps'].player);
-  await page.getByRole('button', { name: /^Day 1 · Parade/ }).click();
-  await setAppDisplay('none');
+  // One task starts the walk and hides the app, so that the walk cannot end in between.
+  await page.getByRole('button', { name: /^Day 1 · Parade/ }).evaluate((goalPill) => {
+    goalPill.click();
+    document.getElementById('root').style.display = 'none';
+  });
   await expect(page.locator('canvas')).toHaveCount(0);
-  await setAppDisplay('');
+  await page.locator('#root').evaluate((root) => (root.style.display = ''));
   await page.waitForFunction(() => window.cityProbe.rendererCount === 2);
   await waitForFrames(page, 2);
   await expectSceneToOpen(page, getScene('meet-tiana'));
@@ -84,13 +87,12 @@ test('Menu, Map, Kingston and Go leave one city on the stack', async ({ page }) 
 });
 
 test('ten district changes leave no more geometries or textures on the GPU', async ({ page }) => {
-  test.slow();
   const exit = PARADE.exits.find(({ destinationDistrictId }) => destinationDistrictId === 'beat-street');
   await openStreet(page, FIRST_SCENE.id, exit.arrival);
   const memories = [];
   for (let tripIndex = 0; tripIndex < 5; tripIndex++) {
     for (const districtName of ['Beat Street', 'Parade']) {
-      await page.getByRole('button', { name: `Walk to ${districtName}` }).click();
+      await tapButton(page, `Walk to ${districtName}`);
       await waitForStreet(page, districtName);
     }
     memories.push(await getGpuMemory(page));

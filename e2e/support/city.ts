@@ -29,6 +29,16 @@ declare global {
 
 export const installCityProbe = (page: Page) => page.addInitScript({ path: path.join(__dirname, 'city-probe.js') });
 
+/**
+ * Makes WebGL's draw calls do nothing. The app still compiles its shaders, uploads its data and issues every call, but
+ * software rendering no longer holds the frame rate, and with it the simulation, far below real time.
+ */
+export const skipDrawCalls = (page: Page) =>
+  page.addInitScript(() => {
+    for (const name of ['drawArrays', 'drawArraysInstanced', 'drawElements', 'drawElementsInstanced'] as const)
+      WebGL2RenderingContext.prototype[name] = () => {};
+  });
+
 /** Waits until the player can walk, in the district called `districtName` if one is given. */
 export async function waitForStreet(page: Page, districtName = ''): Promise<void> {
   await page

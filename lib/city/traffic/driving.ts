@@ -65,7 +65,7 @@ function getDistanceToPlayer(vehicle: Vehicle, route: Route, player: PersonState
 function getDistanceToPerson(vehicle: Vehicle, route: Route, { people, player }: RoadUsers, range: number): number {
   // A passenger is inside the vehicle that carries them.
   const playerDistance = vehicle.passengerModelId ? Infinity : getDistanceToPlayer(vehicle, route, player, range);
-  vehicle.isWaitingForPlayer = playerDistance < Infinity && vehicle.speed === 0;
+  vehicle.isWaitingForPlayer = playerDistance < Infinity && (vehicle.speed === 0 || vehicle.isWaitingForPlayer);
   vehicle.blockingPerson = playerDistance < Infinity ? player : undefined;
   let distance = playerDistance;
   for (const person of people) {
