@@ -1,5 +1,5 @@
 import { useGlobalSearchParams, useIsFocused, useLocalSearchParams, useNavigation, usePathname } from 'expo-router';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useState } from 'react';
 
 import { useContent } from '@/contexts/content';
 import { useProgress } from '@/contexts/progress';
@@ -7,22 +7,14 @@ import { useServices } from '@/contexts/services';
 import { useSettings } from '@/contexts/settings';
 import { useGameNavigation } from '@/hooks/useGameNavigation';
 import { useObservable } from '@/hooks/useObservable';
-import type { Scene } from '@/lib/content/schema';
 import { DistrictStage } from '@/lib/city/district-stage';
 import { RideStage } from '@/lib/city/ride-stage';
 
-import { CityController, type CityEvent, type CityResources } from './city-controller';
+import { CityController, type CityResources } from './city-controller';
+import { getSceneHref } from './scene-href';
+import { useCityEvents } from './useCityEvents';
 
 type CityParameters = { sceneId?: string };
-
-export function getSceneHref(scene: Scene): string {
-  return scene.ride ? `/scene/${scene.id}?overCity=1` : `/scene/${scene.id}`;
-}
-
-export function useCityEvents(controller: CityController, listener: (event: CityEvent) => void): void {
-  const handleEvent = useEffectEvent(listener);
-  useEffect(() => controller.subscribeToEvents((event) => handleEvent(event)), [controller]);
-}
 
 /** Creates the city's controller and connects it to the route, the save and the settings. */
 export function useCityController(resources: CityResources) {

@@ -7,7 +7,7 @@ import { RIDE_STREET } from '@/lib/city/layout';
 import { getDistrictSoundscape, RIDE_SOUNDSCAPE } from '@/lib/soundscapes';
 
 import type { CityController } from './city-controller';
-import { useCityEvents } from './useCityController';
+import { useCityEvents } from './useCityEvents';
 
 /** Each change of level is a native call, so the level follows the traffic on a timer rather than every frame. */
 const TRAFFIC_LEVEL_INTERVAL_MS = 150;

@@ -147,7 +147,10 @@ describe('rides', () => {
   it('reports when a closed stop opens, and calls no vehicle', () => {
     const city = openCity(INITIAL_PROGRESS);
     city.pressMarker('taxi-stop');
-    expect(city.events).toEqual([{ type: 'stopClosed', message: 'This stop opens on Day 3.' }]);
+    expect(city.events).toEqual([
+      { type: 'markerChosen' },
+      { type: 'stopClosed', message: 'This stop opens on Day 3.' },
+    ]);
   });
 
   it('keeps riding until the scene is complete, then sets the player down at the destination stop', () => {

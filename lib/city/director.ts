@@ -9,7 +9,8 @@ import { type DistrictId, type Lighting, RIDE_VEHICLES } from './districts';
 import { type Districts, getMarkers, type Marker } from './markers';
 import { RideStage } from './ride-stage';
 import type { StageEvent, StageListener } from './stage';
-import { type CityScene, findRideScene, getCast, getStory, type Ride, type Story } from './story';
+import type { Ride } from './stop-offers';
+import { type CityScene, findRideScene, getCast, getStory, type Story } from './story';
 import { MAX_ASPECT_RATIO } from './street-view';
 
 const FIRST_DISTRICT_ID: DistrictId = 'parade';

@@ -1,11 +1,11 @@
 import { createRandom } from '@/lib/random';
 
 import { PLAYER_SPEED } from './actors';
+import { getAnchor, getStopAnchor } from './anchors';
 import { CAMERA_HEADING, CAMERA_RIGS } from './camera';
 import type { RideVehicle } from './districts';
 import { clamp, getDistance, getHeading, getHeadingDifference, isInAnyRectangle, toRadians } from './geometry';
 import type { DistrictLayout, Point, Pose } from './layout';
-import { getAnchor, getStopAnchor } from './markers';
 import { type BakedDistrict, createGround, findWalkPath, type Ground, KERB_MARGIN } from './navigation';
 import { createPedestrians, type Crowd, stepPedestrian } from './people/pedestrians';
 import { separatePeople } from './people/separation';
@@ -123,11 +123,15 @@ export function startSpeaking(simulation: DistrictSimulation, speaker: Walker, s
   speaker.gesture = 'wave';
 }
 
+function getFacingHeading(character: Point, player: Point): number {
+  const turn = getHeadingDifference(CAMERA_HEADING, getHeading(character, player));
+  return CAMERA_HEADING + clamp(turn, -MAX_TURN, MAX_TURN);
+}
+
 function stepCharacter(simulation: DistrictSimulation, walker: Walker, pose: Pose): void {
   const isPlayerNear = getDistance(walker, simulation.player) < NOTICE_DISTANCE;
   const isWaving = isPlayerNear && simulation.timeSeconds % WAVE_PERIOD_SECONDS < WAVE_SECONDS;
-  const turn = getHeadingDifference(CAMERA_HEADING, getHeading(walker, simulation.player));
-  turnTowards(walker, isPlayerNear ? CAMERA_HEADING + clamp(turn, -MAX_TURN, MAX_TURN) : pose.heading);
+  turnTowards(walker, isPlayerNear ? getFacingHeading(walker, simulation.player) : pose.heading);
   walker.activity = isOnDanceFloor(simulation, walker) ? 'dance' : 'idle';
   walker.expression = isPlayerNear ? 'happy' : 'neutral';
   walker.gesture = isWaving ? 'wave' : 'rest';

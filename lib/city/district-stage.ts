@@ -18,11 +18,11 @@ import type { Marker } from './markers';
 import { isWalking, startWalk, stopWalk, type Walker } from './people/walker';
 import type { WalkResult } from './people/walking';
 import { acceptsInput, type Stage, type StageListener, type StagePhase } from './stage';
-import type { Ride } from './story';
+import type { Ride } from './stop-offers';
 import { clearTalkView, restoreVisibility } from './talk-view';
 import { STEP_SECONDS } from './timestep';
 import { getDoorPoint, isAtStop, type RideService } from './traffic/ride-service';
-import { getTrafficLevel } from './traffic/traffic';
+import { getTrafficLevel } from './traffic/traffic-level';
 
 const GREETING_SECONDS = 2.1;
 const CLEAR_VIEW_SECONDS = 0.4;
@@ -92,6 +92,7 @@ export class DistrictStage implements Stage {
     const { action } = marker;
     const isWaitingThere = action.type === 'stop' && action.vehicle === this.trip?.ride.vehicle;
     if (!acceptsInput(this.phase) || isWaitingThere) return;
+    this.listener({ type: 'markerChosen' });
     if (action.type === 'stop' && !action.offer.isOpen) {
       this.listener({ type: 'stopClosed', message: action.offer.message });
       return;

@@ -1,7 +1,9 @@
+import { getAnchor, getStopAnchor } from './anchors';
 import { DISTRICT_NAMES, type DistrictId, type RideVehicle } from './districts';
-import type { Anchor, DistrictLayout, Point } from './layout';
+import type { DistrictLayout, Point } from './layout';
 import type { BakedDistrict } from './navigation';
-import { type CityScene, getStopOffer, type StopOffer, type Story } from './story';
+import { getStopOffer, type StopOffer } from './stop-offers';
+import type { CityScene, Story } from './story';
 
 export type Districts = Record<DistrictId, BakedDistrict>;
 
@@ -27,16 +29,6 @@ export interface Marker {
 }
 
 const STOP_NAMES: Record<RideVehicle, string> = { taxi: 'Taxi stop', bus: 'Bus stop' };
-
-export function getAnchor(layout: DistrictLayout, anchorId: string): Anchor {
-  const anchor = layout.anchors[anchorId];
-  if (!anchor) throw new RangeError(`getAnchor: district "${layout.id}" has no anchorId "${anchorId}"`);
-  return anchor;
-}
-
-export function getStopAnchor(layout: DistrictLayout, vehicle: RideVehicle): Anchor {
-  return getAnchor(layout, `${vehicle}-stop`);
-}
 
 function createSceneMarkers(story: Story, layout: DistrictLayout): Marker[] {
   return story.openScenes

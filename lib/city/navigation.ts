@@ -94,7 +94,7 @@ export function createGround({ layout, navMesh, danceNavMesh }: BakedDistrict, h
 }
 
 /** The polygon search measures between edge midpoints, so its path can bend at a vertex in open ground. */
-function skipNeedlessCorners(navMesh: NavMesh, corners: StraightPathPoint[]): StraightPathPoint[] {
+function removeRedundantCorners(navMesh: NavMesh, corners: StraightPathPoint[]): StraightPathPoint[] {
   let previous = corners[0];
   return corners.filter((corner, index) => {
     const next = corners[index + 1];
@@ -128,7 +128,7 @@ export function findWalkPath({ navMesh }: Ground, start: Point, end: Point, uses
   const filter = usesCrossings ? PEDESTRIAN_FILTER : DEFAULT_QUERY_FILTER;
   const polygons = findNodePath(navMesh, from.nodeRef, to.nodeRef, from.position, to.position, filter).path;
   const { path } = findStraightPath(navMesh, from.position, to.position, polygons);
-  return (usesCrossings ? path : skipNeedlessCorners(navMesh, path)).map(({ position: [x, , z] }) => ({ x, z }));
+  return (usesCrossings ? path : removeRedundantCorners(navMesh, path)).map(({ position: [x, , z] }) => ({ x, z }));
 }
 
 export function getPathLength(path: readonly Point[]): number {

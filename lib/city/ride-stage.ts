@@ -5,7 +5,7 @@ import { PASSER_BY_MODEL_IDS, type PersonState, type VehicleModelId, WALK_CYCLE_
 import { type Pose, RIDE_STREET } from './layout';
 import { createPerson } from './people/walker';
 import type { Stage, StageListener, StagePhase } from './stage';
-import type { Ride } from './story';
+import type { Ride } from './stop-offers';
 import { STEP_SECONDS } from './timestep';
 import { createVehicle, type Vehicle } from './traffic/vehicle';
 

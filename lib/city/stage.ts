@@ -5,7 +5,7 @@ import type { PersonState, VehicleModelId, VehicleState } from './actors';
 import type { CameraView } from './camera';
 import type { DistrictId } from './districts';
 import type { Point, StageId } from './layout';
-import type { Ride } from './story';
+import type { Ride } from './stop-offers';
 
 export type StagePhase =
   'roaming' | 'greeting' | 'conversation' | 'waitingForRide' | 'boarding' | 'departing' | 'riding';
@@ -20,6 +20,7 @@ export type StageEvent =
   | { type: 'footstep'; foot: 'left' | 'right' }
   | { type: 'playerStopped'; position: CityPosition }
   | { type: 'sceneReached'; scene: Scene }
+  | { type: 'markerChosen' }
   | { type: 'stopClosed'; message: string }
   /** `modelId` is that of a vehicle that has stopped for the player, or undefined once none has. */
   | { type: 'trafficChanged'; modelId: VehicleModelId | undefined }

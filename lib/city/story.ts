@@ -13,15 +13,6 @@ export interface CastMember {
   anchorId: string;
 }
 
-export interface Ride {
-  vehicle: RideVehicle;
-  destinationDistrictId: DistrictId;
-  /** The scene that plays on the way. A plain ride has none. */
-  scene?: Scene;
-}
-
-export type StopOffer = { isOpen: true; ride: Ride } | { isOpen: false; message: string };
-
 /** What the learner's progress means for the city. */
 export interface Story {
   catalog: Catalog;
@@ -32,10 +23,6 @@ export interface Story {
   openScenes: CityScene[];
   lighting: Lighting;
 }
-
-/** The district that only a ride reaches, and the one that its rides return to. */
-const UPTOWN_DISTRICT_ID: DistrictId = 'half-way-tree';
-const DOWNTOWN_DISTRICT_ID: DistrictId = 'parade';
 
 function isCityScene(scene: Scene | undefined): scene is CityScene {
   return scene?.location !== undefined;
@@ -107,40 +94,5 @@ export function findDistrictScene(
     scenes.find(({ id }) => id === goalScene?.id) ??
     scenes.find(({ location }) => location.lighting === lighting) ??
     scenes[0]
-  );
-}
-
-/** A stop offers its scene, then the plain ride once that is complete. Half Way Tree always offers the way back. */
-export function getStopOffer(story: Story, districtId: DistrictId, vehicle: RideVehicle): StopOffer {
-  const { catalog, progress, openScenes } = story;
-  const openScene = openScenes.find(
-    ({ ride, location }) => ride?.vehicle === vehicle && location.districtId === districtId,
-  );
-  if (openScene?.ride) return { isOpen: true, ride: { ...openScene.ride, scene: openScene } };
-
-  const isUptown = districtId === UPTOWN_DISTRICT_ID;
-  const scene = findRideScene(catalog, vehicle);
-  if (isUptown || !scene || isSceneComplete(progress, scene.id)) {
-    return {
-      isOpen: true,
-      ride: { vehicle, destinationDistrictId: isUptown ? DOWNTOWN_DISTRICT_ID : UPTOWN_DISTRICT_ID },
-    };
-  }
-  const day = catalog.dayById.find(scene.dayId);
-  return day && getSceneState(catalog, progress, scene) === 'locked'
-    ? { isOpen: false, message: `This stop opens on Day ${day.number}.` }
-    : { isOpen: false, message: `This stop opens after “${scene.title}”.` };
-}
-
-export interface Errand {
-  item: string;
-  isDone: boolean;
-}
-
-/** Returns the errand list of the goal's Day. Most Days have none. */
-export function getErrands({ catalog, progress, goalScene }: Story): Errand[] {
-  const day = catalog.dayById.find(goalScene?.dayId);
-  return (day ? getDayScenes(catalog, day) : []).flatMap(({ id, errandItem }) =>
-    errandItem ? { item: errandItem, isDone: isSceneComplete(progress, id) } : [],
   );
 }

@@ -12,8 +12,8 @@ export function clearTalkView({ people, vehicles }: DistrictSimulation, speaker:
   const yaw = toRadians(CAMERA_RIGS.talk.yaw);
   for (const person of people) {
     const offsetTowardsCamera = (person.x - speaker.x) * Math.sin(yaw) + (person.z - speaker.z) * Math.cos(yaw);
-    const isInWay = offsetTowardsCamera > -CLEAR_DEPTH && getDistance(person, speaker) < CLEAR_RADIUS;
-    if (person !== speaker && isInWay) person.isVisible = false;
+    const isObstructing = offsetTowardsCamera > -CLEAR_DEPTH && getDistance(person, speaker) < CLEAR_RADIUS;
+    if (person !== speaker && isObstructing) person.isVisible = false;
   }
   for (const vehicle of vehicles) vehicle.isVisible = false;
 }

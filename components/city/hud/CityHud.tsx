@@ -8,12 +8,12 @@ import { SPACING } from '@/constants/theme';
 import { useGameNavigation } from '@/hooks/useGameNavigation';
 import { useScreenPadding } from '@/hooks/useScreenPadding';
 import type { CitySnapshot } from '@/lib/city/director';
+import { getErrands } from '@/lib/city/errands';
 import { RideStage } from '@/lib/city/ride-stage';
 import { acceptsInput } from '@/lib/city/stage';
-import { getErrands } from '@/lib/city/story';
 
 import type { CityController } from '../city-controller';
-import { getSceneHref } from '../useCityController';
+import { getSceneHref } from '../scene-href';
 import { CityMessages } from './CityMessages';
 import { ErrandList } from './ErrandList';
 import { MarkerLayer } from './MarkerLayer';

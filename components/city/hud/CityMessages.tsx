@@ -7,7 +7,7 @@ import type { CitySnapshot } from '@/lib/city/director';
 import { selectStreetPhrase } from '@/lib/city/street-talk';
 
 import type { CityController } from '../city-controller';
-import { useCityEvents } from '../useCityController';
+import { useCityEvents } from '../useCityEvents';
 import { type Status, StatusPill } from './StatusPill';
 import { type StreetTalk, StreetTalkCard } from './StreetTalkCard';
 
@@ -21,7 +21,7 @@ function getTrafficStatus(modelId: VehicleModelId): Status {
   return { icon: modelId === 'bus' ? 'bus' : 'car', message: `A ${name} has stopped for you` };
 }
 
-/** Shows the one most pressing message of the street: street talk, a stop, waiting traffic or the hint to walk. */
+/** Shows the highest-priority message of the street: street talk, a stop, waiting traffic or the hint to walk. */
 export function CityMessages({ controller, snapshot }: { controller: CityController; snapshot: CitySnapshot }) {
   const { progress, stampCount, meetStreetPhrase } = useProgress();
   const [streetTalk, setStreetTalk] = useState<StreetTalk>();
@@ -41,7 +41,7 @@ export function CityMessages({ controller, snapshot }: { controller: CityControl
     if (event.type === 'personTapped') startStreetTalk(event.modelId);
     if (event.type === 'trafficChanged') setTrafficStatus(event.modelId && getTrafficStatus(event.modelId));
     if (event.type === 'stopClosed') setStopStatus({ icon: 'lock-closed', message: event.message });
-    if (streetTalk && (event.type === 'groundTapped' || event.type === 'stopClosed')) setStreetTalk(undefined);
+    if (streetTalk && (event.type === 'groundTapped' || event.type === 'markerChosen')) setStreetTalk(undefined);
   });
 
   useEffect(() => {
@@ -50,10 +50,10 @@ export function CityMessages({ controller, snapshot }: { controller: CityControl
     return () => clearTimeout(timeoutId);
   }, [stopStatus]);
 
-  if (snapshot.phase === 'waitingForRide') return <StatusPill {...RIDE_COMING} />;
   if (streetTalk) {
     return <StreetTalkCard key={streetTalk.phrase.id} {...streetTalk} onClose={() => setStreetTalk(undefined)} />;
   }
+  if (snapshot.phase === 'waitingForRide') return <StatusPill {...RIDE_COMING} />;
   const status = stopStatus ?? trafficStatus ?? (stampCount === 1 && !hasTappedGround ? WALK_HINT : undefined);
   return status ? <StatusPill key={status.message} {...status} /> : null;
 }

@@ -8,7 +8,7 @@ import { Row } from '@/components/ui/Row';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, SHADOWS, SPACING } from '@/constants/theme';
 import { useHasLargeText } from '@/hooks/useHasLargeText';
-import type { Errand } from '@/lib/city/story';
+import type { Errand } from '@/lib/city/errands';
 
 /** In a shorter window, the open list would cover the street. */
 const MIN_OPEN_WINDOW_HEIGHT = 700;

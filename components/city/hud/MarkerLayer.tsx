@@ -16,7 +16,7 @@ interface MarkerLayerProps {
   footerHeight: number;
 }
 
-/** Every marker stays mounted, and is moved, shown and hidden through a shared value, so a walk needs no React commit. */
+/** Markers stay mounted, and a shared value moves, shows and hides them, so a walk needs no React commit. */
 export function MarkerLayer({ controller, markers, headerHeightRef, footerHeight }: MarkerLayerProps) {
   const placements = useSharedValue<MarkerPlacement[]>([]);
   const pinSizeByIdRef = useRef(new Map<string, Viewport>());

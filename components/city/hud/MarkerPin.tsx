@@ -1,5 +1,5 @@
 import { type LayoutChangeEvent, StyleSheet, View } from 'react-native';
-import Animated, { type SharedValue, useAnimatedStyle } from 'react-native-reanimated';
+import Animated, { type SharedValue, useAnimatedStyle, useDerivedValue } from 'react-native-reanimated';
 
 import { AppText } from '@/components/ui/AppText';
 import { Icon } from '@/components/ui/Icon';
@@ -38,8 +38,10 @@ export function MarkerPin({ marker, placements, onPress, onMeasure }: MarkerPinP
   const { face, text } = getPalette(marker);
   const isTalk = marker.action.type === 'talk';
   const placement = usePlacement(placements, marker.id, 'pin');
+  // Derived as a number, so that the tip is not updated while the pin merely moves.
+  const tipOffset = useDerivedValue(() => placement.get()?.tipOffset ?? 0);
   const tipStyle = useAnimatedStyle(() => ({
-    transform: [{ translateX: placement.get()?.tipOffset ?? 0 }, { rotate: '45deg' }],
+    transform: [{ translateX: tipOffset.get() }, { rotate: '45deg' }],
   }));
   const handleLayout = ({ nativeEvent: { layout } }: LayoutChangeEvent) => {
     // A hidden pin is laid out with no size.

@@ -9,7 +9,6 @@ import type { MarkerPlacement } from '../view/marker-placement';
 /** The box in which a marker is centred. It holds the largest one. */
 const BOX_WIDTH = 240;
 const BOX_HEIGHT = 60;
-const FADE_MS = DURATIONS_MS.fade;
 
 interface PlacedViewProps {
   placement: DerivedValue<MarkerPlacement | undefined>;
@@ -21,7 +20,7 @@ export function PlacedView({ placement, children }: PlacedViewProps) {
   const isShown = useDerivedValue(() => placement.get() !== undefined);
   const visibilityStyle = useAnimatedStyle(() => ({
     display: isShown.get() ? 'flex' : 'none',
-    opacity: isShown.get() ? withTiming(1, { duration: FADE_MS }) : 0,
+    opacity: isShown.get() ? withTiming(1, { duration: DURATIONS_MS.fade }) : 0,
   }));
   const positionStyle = useAnimatedStyle(() => ({
     transform: [{ translateX: placement.get()?.x ?? 0 }, { translateY: placement.get()?.y ?? 0 }],

@@ -114,7 +114,7 @@ function stackPlacement(placements: MarkerPlacement[], placement: MarkerPlacemen
   placements.push(placement);
 }
 
-/** Returns the placements of the markers that are shown. Of two that would overlap, the farther pin or the arrow moves up. */
+/** Returns the placements of the visible markers. Of two that overlap, the farther pin or the arrow moves up. */
 export function placeMarkers(markers: readonly Marker[], view: MarkerView, metrics: HudMetrics): MarkerPlacement[] {
   const pins: MarkerPlacement[] = [];
   let arrow: MarkerPlacement | undefined;

@@ -115,7 +115,7 @@ export function getSidestep(walker: Walker, direction: Point, people: readonly W
 }
 
 /** Returns whether `walker` has come up against someone who stands on `destination`. */
-export function isDestinationTaken(walker: Walker, destination: Point, people: readonly Walker[]): boolean {
+export function isDestinationOccupied(walker: Walker, destination: Point, people: readonly Walker[]): boolean {
   if (getDistance(walker, destination) > 2 * PERSONAL_SPACE) return false;
   for (const other of people) {
     if (other === walker || other.speed > 0) continue;

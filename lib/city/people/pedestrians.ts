@@ -55,7 +55,7 @@ export interface Crowd extends Surroundings {
 
 type Placement = Pick<Pedestrian, 'role' | 'pose' | 'timerSeconds' | 'isSpeaker'>;
 
-function placeChatPair({ x, z }: Point, random: Random): Placement[] {
+function createChatPlacements({ x, z }: Point, random: Random): Placement[] {
   const timerSeconds = random() * CHAT_TURN_SECONDS;
   return [
     { x, z: z - CHAT_HALF_DISTANCE, heading: CHAT_OPENING_ANGLE },
@@ -76,7 +76,7 @@ function rankPoses(poses: readonly Pose[], player: Point, random: Random): Pose[
 
 export function createPedestrians(ground: Ground, player: Point, hasDance: boolean, random: Random): Pedestrian[] {
   const { dance, chatPoints, pedestrianPoses } = ground.layout;
-  const placeAlone = (role: Pedestrian['role'], pose: Pose): Placement => ({
+  const createPlacement = (role: Pedestrian['role'], pose: Pose): Placement => ({
     role,
     pose,
     timerSeconds: random() * MAX_PAUSE_SECONDS * 0.5,
@@ -85,9 +85,9 @@ export function createPedestrians(ground: Ground, player: Point, hasDance: boole
   const freePoses = pedestrianPoses.filter((pose) => getDistance(pose, player) > 1);
   const placements = [
     ...(hasDance && dance
-      ? dance.dancerPoses.map((pose) => placeAlone('dancer', pose))
-      : chatPoints.slice(0, MAX_CHAT_PAIR_COUNT).flatMap((point) => placeChatPair(point, random))),
-    ...rankPoses(freePoses, player, random).map((pose) => placeAlone('stroller', pose)),
+      ? dance.dancerPoses.map((pose) => createPlacement('dancer', pose))
+      : chatPoints.slice(0, MAX_CHAT_PAIR_COUNT).flatMap((point) => createChatPlacements(point, random))),
+    ...rankPoses(freePoses, player, random).map((pose) => createPlacement('stroller', pose)),
   ];
   return shuffleItems(PASSER_BY_MODEL_IDS, random).flatMap((modelId, index) => {
     const placement = placements[index];
@@ -147,7 +147,7 @@ function stepStroller(pedestrian: Pedestrian, crowd: Crowd): void {
     return;
   }
   const result = stepWalker(walker, crowd);
-  // A walk to a taken pose ends short of it, which can be on a crossing.
+  // A walk to an occupied pose ends short of it, which can be on a crossing.
   const hasEndedOnRoad = result === 'arrived' && isInAnyRectangle(walker, roads, KERB_MARGIN);
   if (result === 'abandoned' || hasEndedOnRoad) pedestrian.timerSeconds = 0;
 }

@@ -10,7 +10,7 @@ export const MIN_SEPARATION = 0.62;
 /** The farthest that one person moves another in a step. It exceeds the player's step length. */
 const MAX_DISPLACEMENT = 0.09;
 
-/** A walker who is displaced for this long within `CONTACT_RADIUS` of one point walks on through, so that none deadlocks. */
+/** A walker in contact for this long within `CONTACT_RADIUS` of one point passes through, which prevents deadlock. */
 const MAX_CONTACT_SECONDS = 1.5;
 const CONTACT_RADIUS = 1;
 
@@ -62,8 +62,8 @@ export function separatePeople(surroundings: Surroundings): void {
     let hasContact = false;
     for (const second of people) {
       const offsetX = second.x - first.x;
-      if (offsetX > MIN_SEPARATION || offsetX < -MIN_SEPARATION || second === first) continue;
-      if (getDistance(first, second) >= MIN_SEPARATION) continue;
+      const offsetZ = second.z - first.z;
+      if (offsetX * offsetX + offsetZ * offsetZ >= MIN_SEPARATION * MIN_SEPARATION || second === first) continue;
       hasContact = true;
       separatePair(first, second, surroundings);
     }

@@ -9,7 +9,7 @@ import {
   chooseDetourDirection,
   findBlockingVehicle,
   getSidestep,
-  isDestinationTaken,
+  isDestinationOccupied,
   isStepBlockedByVehicle,
   OBSTACLE_MARGIN,
   setDetourCorner,
@@ -48,7 +48,7 @@ function setNextPoint(walker: Walker, stepLength: number, sidestep: number): voi
 }
 
 /** Sets `direction` towards `target` and returns the distance to it. */
-function aimAt(walker: Walker, target: Point): number {
+function setDirection(walker: Walker, target: Point): number {
   const distance = Math.max(getDistance(walker, target), 1e-9);
   direction.x = (target.x - walker.x) / distance;
   direction.z = (target.z - walker.z) / distance;
@@ -82,7 +82,7 @@ function stepRoundVehicle(walker: Walker, vehicle: Vehicle, target: Point, { gro
   walker.isOffPath = true;
   walker.delaySeconds += STEP_SECONDS;
   const speed = getNextSpeed(walker, Infinity);
-  aimAt(walker, setDetourCorner(detourCorner, walker, vehicle));
+  setDirection(walker, setDetourCorner(detourCorner, walker, vehicle));
   setNextPoint(walker, speed * STEP_SECONDS, 0);
   if (isWalkable(ground, nextPoint, OBSTACLE_MARGIN) && !isStepBlockedByVehicle(walker, nextPoint, vehicles)) {
     moveToNextPoint(walker, ground, speed);
@@ -97,7 +97,7 @@ function stepRoundVehicle(walker: Walker, vehicle: Vehicle, target: Point, { gro
 
 function stepAlongPath(walker: Walker, target: Point, destination: Point, surroundings: Surroundings): void {
   const { ground, people, vehicles } = surroundings;
-  const distance = aimAt(walker, target);
+  const distance = setDirection(walker, target);
   const speed = getNextSpeed(walker, target === destination ? distance : Infinity);
   const stepLength = Math.min(distance, speed * STEP_SECONDS);
 
@@ -148,7 +148,7 @@ export function stepWalker(walker: Walker, surroundings: Surroundings): WalkResu
     return 'standing';
   }
   const target = getNextCorner(walker);
-  if (!target || isDestinationTaken(walker, destination, surroundings.people)) return endWalk(walker, 'arrived');
+  if (!target || isDestinationOccupied(walker, destination, surroundings.people)) return endWalk(walker, 'arrived');
   if (walker.delaySeconds > MAX_WAIT_SECONDS + MAX_DETOUR_LENGTH / walker.maxSpeed) return endWalk(walker, 'abandoned');
 
   const vehicle = findBlockingVehicle(walker, target, surroundings.vehicles);

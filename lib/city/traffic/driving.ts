@@ -43,7 +43,7 @@ function approachCrossings(vehicle: Vehicle, route: Route, roadUsers: RoadUsers)
   for (const { area: crossing, start, end } of route.crossingZones) {
     if (vehicle.distance - vehicle.halfLength > end) continue;
     const distance = start - vehicle.distance - vehicle.halfLength;
-    // A vehicle goes before the next passer-by while a route has priority, or if it is clearing a junction or has given way.
+    // A vehicle goes first while any route has priority, or if it is clearing a junction or has given way.
     const hasPriority =
       roadUsers.priorityRoute !== undefined ||
       ((isClearingJunction || crossing.hasWalker) && distance < PRIORITY_DISTANCE);

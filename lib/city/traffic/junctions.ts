@@ -16,8 +16,8 @@ export function approachJunction(vehicle: Vehicle, route: Route): number {
   const nextZone = route.junctionZones[vehicle.nextZoneIndex];
   if (!nextZone) return Infinity;
   const distance = nextZone.start - STOP_LINE_GAP - vehicle.distance - vehicle.halfLength;
-  const isAsking = distance < REQUEST_DISTANCE && vehicle.haltDistance > nextZone.start;
-  vehicle.junctionWaitSeconds = isAsking ? vehicle.junctionWaitSeconds + STEP_SECONDS : 0;
+  const isRequesting = distance < REQUEST_DISTANCE && vehicle.haltDistance > nextZone.start;
+  vehicle.junctionWaitSeconds = isRequesting ? vehicle.junctionWaitSeconds + STEP_SECONDS : 0;
   return distance;
 }
 
@@ -37,7 +37,7 @@ const canShareJunction = (first: JunctionZone, second: JunctionZone) =>
  * Returns whether `vehicle` is first in its queue and can leave the junction again. Before a further junction, it also
  * needs room to wait beyond this one; otherwise two queues could block each other's junction.
  */
-function hasWayThrough(vehicle: Vehicle, route: Route, zone: JunctionZone, vehicles: readonly Vehicle[]): boolean {
+function canClearJunction(vehicle: Vehicle, route: Route, zone: JunctionZone, vehicles: readonly Vehicle[]): boolean {
   const isLastJunction = vehicle.nextZoneIndex === route.junctionZones.length - 1;
   const range = zone.end - vehicle.distance + (isLastJunction ? 0 : vehicle.halfLength + EXIT_GAP);
   for (const other of vehicles) {
@@ -66,7 +66,7 @@ export function admitNextVehicle(junction: Rectangle, vehicles: readonly Vehicle
     const zone = route?.junctionZones[vehicle.nextZoneIndex];
     if (!route || zone?.area !== junction || (priorityRoute && !isOnRoute(vehicle, priorityRoute))) continue;
     if (vehicle.junctionWaitSeconds <= (nextVehicle?.junctionWaitSeconds ?? 0)) continue;
-    if (!hasWayThrough(vehicle, route, zone, vehicles)) continue;
+    if (!canClearJunction(vehicle, route, zone, vehicles)) continue;
     nextVehicle = vehicle;
     nextZone = zone;
   }

@@ -3,7 +3,7 @@ import { addVehicle, createEmptyCrossroads, runSimulation } from '@/test/city-fi
 import { PERSON_RADIUS } from '../actors';
 import { getBoxClearance, isInAnyRectangle } from '../geometry';
 import { startWalk } from '../people/walker';
-import { getTrafficLevel } from './traffic';
+import { getTrafficLevel } from './traffic-level';
 
 const IN_SOUTH_LANE = { x: 1.3, z: -10 };
 const SOUTH_LANE_START = { x: 1.3, z: -30 };

@@ -2,7 +2,7 @@ import { getRandomBetween, pickRandomItem, type Random } from '@/lib/random';
 
 import type { PersonState, VehicleModelId } from '../actors';
 import { areBoxesOverlapping, getBoxClearance, getDistance, isInRectangle } from '../geometry';
-import type { DistrictLayout, Point, Rectangle } from '../layout';
+import type { DistrictLayout, Rectangle } from '../layout';
 import { MAX_ASPECT_RATIO, type StreetView } from '../street-view';
 import { STEP_SECONDS } from '../timestep';
 import { CRUISE_SPEED, driveVehicle, getSpeedFactor, type RoadUsers } from './driving';
@@ -17,9 +17,6 @@ const ADMISSION_INTERVAL_STEPS = 6;
 
 /** The free road that a vehicle needs before and behind it to appear at cruising speed. */
 const SPAWN_GAP = 5;
-
-/** The distance at which a vehicle is no longer heard. */
-const AUDIBLE_DISTANCE = 18;
 
 export interface Traffic extends RoadUsers {
   vehicles: Vehicle[];
@@ -140,15 +137,4 @@ export function stepTraffic(traffic: Traffic): void {
   traffic.stepCount += 1;
   if (traffic.stepCount % ADMISSION_INTERVAL_STEPS !== 0) return;
   for (const junction of traffic.junctions) admitNextVehicle(junction, traffic.vehicles, traffic.priorityRoute);
-}
-
-/** Returns the loudness, from 0 to 1, of the loudest vehicle as heard at `listener`. */
-export function getTrafficLevel(vehicles: readonly Vehicle[], listener: Point): number {
-  let level = 0;
-  for (const vehicle of vehicles) {
-    if (!vehicle.route) continue;
-    const nearness = 1 - getDistance(vehicle, listener) / AUDIBLE_DISTANCE;
-    level = Math.max(level, nearness * (0.35 + 0.65 * Math.min(1, vehicle.speed / CRUISE_SPEED)));
-  }
-  return level;
 }

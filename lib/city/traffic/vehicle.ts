@@ -17,7 +17,7 @@ export interface Vehicle extends VehicleState, Box {
   /** The vehicle holds the junction zones of `route` from `firstHeldZoneIndex` up to but excluding `nextZoneIndex`. */
   firstHeldZoneIndex: number;
   nextZoneIndex: number;
-  /** How long the vehicle has asked for its next junction; 0 while it does not ask. */
+  /** How long the vehicle has requested its next junction; 0 without a request. */
   junctionWaitSeconds: number;
   /** The `distance` at which the vehicle halts for a passenger, or Infinity. */
   haltDistance: number;
