@@ -9,7 +9,16 @@ import type { Point, StageId } from '@/lib/city/layout';
  * The opaque meshes that are most often in front come first, so that the depth test rejects what they cover. Alpha
  * testing follows them because it disables the early depth write. The blended meshes are drawn in a later pass.
  */
-export const RENDER_ORDERS = { actors: 0, opaque: 1, cutout: 2, sky: 3, shadow: 4, actorDecals: 5, halo: 6 } as const;
+export const RENDER_ORDERS = {
+  actors: 0,
+  opaque: 1,
+  cutout: 2,
+  sky: 3,
+  groundMarks: 4,
+  shadow: 5,
+  actorDecals: 6,
+  halo: 7,
+} as const;
 
 /** What is fixed for the life of a renderer. A change to any of it loads a new renderer and disposes of the old. */
 export interface StageOptions {
@@ -22,7 +31,7 @@ export interface StageOptions {
 
 /** One object, mutated in place before each frame. The camera's matrices are up to date. */
 export interface CityFrame {
-  /** The world renderer sets its `fog` and `background`. */
+  /** The world renderer sets its `fog`, `background` and `onBeforeRender`. */
   scene: Scene;
   camera: PerspectiveCamera;
   view: CameraView;

@@ -25,9 +25,13 @@ export function applyCameraPose(camera: PerspectiveCamera, pose: CameraPose, { w
   camera.position.setFromSphericalCoords(pose.distance, toRadians(90 - pose.elevation), yaw);
   camera.position.add(vector.set(pose.x, pose.y, pose.z));
   camera.rotation.set(-toRadians(pose.pitch), yaw, 0, 'YXZ');
-  camera.fov = pose.fieldOfView;
-  camera.setViewOffset(width, height, 0, pose.lensShift * height, width, height);
   camera.updateMatrixWorld();
+
+  const { fov, view } = camera;
+  const offsetY = pose.lensShift * height;
+  if (fov === pose.fieldOfView && view?.offsetY === offsetY && view.width === width && view.height === height) return;
+  camera.fov = pose.fieldOfView;
+  camera.setViewOffset(width, height, 0, offsetY, width, height);
 }
 
 /** Writes the screen position of `point` at height `y` to `output`. Returns false if it is behind the camera. */

@@ -26,6 +26,8 @@ async function loadTestWorld(stageId: StageId, lighting: Lighting, batterySaver:
 const listMeshes = ({ object }: CityRenderer) => object.children.filter((child) => child instanceof Mesh);
 const findSun = ({ object }: CityRenderer) => object.children.find((child) => child instanceof DirectionalLight);
 
+const createFakeRenderer = () => ({ shadowMap: { autoUpdate: true, needsUpdate: false } });
+
 function createCamera(view: CameraView, focus: Point): PerspectiveCamera {
   const camera = new PerspectiveCamera(undefined, undefined, CAMERA_NEAR, CAMERA_FAR);
   applyCameraPose(camera, { ...CAMERA_RIGS[view], ...focus, y: 1 }, { width: 390, height: 844 });
@@ -33,9 +35,9 @@ function createCamera(view: CameraView, focus: Point): PerspectiveCamera {
 }
 
 /** Returns the meshes that a 390 by 844 screen draws. */
-function listDrawnMeshes(world: CityRenderer, view: CameraView, focus: Point): Mesh[] {
+function listDrawnMeshes(world: CityRenderer, view: CameraView, focus: Point, scene = new Scene()): Mesh[] {
   const camera = createCamera(view, focus);
-  world.update({ scene: new Scene(), camera, view, focus, timeSeconds: 0, deltaSeconds: 0, reducedMotion: false });
+  world.update({ scene, camera, view, focus, timeSeconds: 0, deltaSeconds: 0, reducedMotion: false });
   return listMeshes(world).filter(({ visible }) => visible);
 }
 
@@ -60,12 +62,32 @@ describe('createWorld', () => {
     },
   );
 
-  it('requests one shadow pass, with every chunk in it', async () => {
-    const { world, stage } = await loadTestWorld('ride-street', 'morning', false);
-    expect(findSun(world)).toMatchObject({ castShadow: true, shadow: { autoUpdate: false, needsUpdate: true } });
-    const casters = listDrawnMeshes(world, 'ride', { x: 0, z: 0 }).filter(({ castShadow }) => castShadow);
+  it('requests one shadow pass per renderer', async () => {
+    const { world } = await loadTestWorld('parade', 'morning', false);
+    const scene = new Scene();
+    listDrawnMeshes(world, 'street', { x: 0, z: 0 }, scene);
+    const hasShadowPass = (renderer) => {
+      renderer.shadowMap.needsUpdate = false;
+      scene.onBeforeRender(renderer);
+      return renderer.shadowMap.autoUpdate || renderer.shadowMap.needsUpdate;
+    };
+    const [first, second] = [createFakeRenderer(), createFakeRenderer()];
+    expect([first, first, second, second].map(hasShadowPass)).toEqual([true, false, true, false]);
+  });
+
+  it('draws every chunk in the shadow pass, and culls again in the next frame', async () => {
+    const { world, stage } = await loadTestWorld('parade', 'morning', false);
+    const scene = new Scene();
+    const countFrameTriangles = () => countTriangles(listDrawnMeshes(world, 'street', { x: 0, z: 0 }, scene));
+    const culledCount = countFrameTriangles();
+    scene.onBeforeRender(createFakeRenderer());
+    const casters = listMeshes(world).filter(({ castShadow }) => castShadow);
     const sources = stage.children.filter(({ userData }) => ['opaque', 'cutout'].includes(userData.layer));
-    expect(countTriangles(casters)).toBe(4 * countTriangles(sources));
+    const dayChunks = sources
+      .flatMap(({ userData }) => userData.chunks)
+      .filter(({ lightings }) => lightings.includes('morning'));
+    expect(countTriangles(casters)).toBe(dayChunks.reduce((sum, { indexCount }) => sum + indexCount / 3, 0));
+    expect(countFrameTriangles()).toBe(culledCount);
   });
 
   it('casts no shadows with battery saver', async () => {

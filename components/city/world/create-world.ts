@@ -54,10 +54,9 @@ export function createWorld(
   { stageId, lighting, batterySaver }: Pick<StageOptions, 'stageId' | 'lighting' | 'batterySaver'>,
 ): CityRenderer {
   const stageData = stageDataSchema.parse(stage.userData);
-  // The stage is static, so its shadow map renders once per GL context. The dusk sun is too faint to need one.
   const sun = createSun(lighting, stageData.bounds);
+  // The dusk sun is too faint to need a shadow map.
   sun.castShadow = !batterySaver && lighting !== 'dusk';
-  sun.shadow.needsUpdate = sun.castShadow;
   const lightMap = lighting === 'dusk' ? createLightMap(stageData) : null;
   const uniforms = createSceneryUniforms(atlas, sun, lightMap, stageData.bounds);
   const materials = createLayerMaterials(uniforms, lighting, sun.castShadow);
@@ -75,15 +74,21 @@ export function createWorld(
   const background = new Color(fog.color);
 
   let shadowRenderer: WebGLRenderer | undefined;
-  sky.onAfterRender = (renderer) => {
-    sun.shadow.needsUpdate = sun.castShadow && shadowRenderer !== undefined && shadowRenderer !== renderer;
+
+  /** The stage is static, so its shadow map renders once per GL context, from every chunk. */
+  function requestShadowPass(renderer: WebGLRenderer): void {
+    if (!sun.castShadow || renderer === shadowRenderer) return;
     shadowRenderer = renderer;
-  };
+    renderer.shadowMap.autoUpdate = false;
+    renderer.shadowMap.needsUpdate = true;
+    culler.selectAllChunks();
+  }
 
   function update(frame: CityFrame): void {
     const { scene, camera, view, focus } = frame;
     scene.fog = fog;
     scene.background = background;
+    scene.onBeforeRender = requestShadowPass;
     fog.near = MathUtils.damp(fog.near, view === 'talk' ? TALK_FOG_START : FOG_START, FOG_DAMPING, frame.deltaSeconds);
     sky.position.set(camera.position.x, 0, camera.position.z);
     if (!frame.reducedMotion) uniforms.windPhase.value = (frame.timeSeconds * WIND_RADIANS_PER_SECOND) % (2 * Math.PI);
@@ -91,8 +96,7 @@ export function createWorld(
       .set(focus.x, CUTAWAY_HEIGHT, focus.z, 1)
       .applyMatrix4(camera.matrixWorldInverse)
       .setW(view === 'street' || view === 'dance' ? CUTAWAY_RADIUS : 0);
-    if (sun.shadow.needsUpdate) culler.selectAllChunks();
-    else culler.selectVisibleChunks(frame);
+    culler.selectVisibleChunks(frame);
   }
 
   function dispose(): void {

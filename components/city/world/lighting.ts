@@ -47,10 +47,12 @@ export const LIGHTING_PRESETS: Record<Lighting, LightingPreset> = {
 const SHADOW_MAP_SIZE = 2048;
 const SHADOW_CASTER_HEIGHT = 16;
 
-/** Creates the light whose shadow map covers `bounds`. The map renders only when `shadow.needsUpdate` is set. */
+/** Creates the light whose shadow map covers `bounds`. */
 export function createSun(lighting: Lighting, { minX, maxX, minZ, maxZ }: Rectangle): DirectionalLight {
   const sun = new DirectionalLight();
   sun.position.set(...LIGHTING_PRESETS[lighting].sunDirection).normalize();
+  sun.updateMatrix();
+  sun.matrixAutoUpdate = false;
 
   const worldToSun = new Matrix4().lookAt(sun.position, sun.target.position, sun.up).setPosition(sun.position).invert();
   const ground = new Box3(new Vector3(minX, 0, minZ), new Vector3(maxX, 0, maxZ)).applyMatrix4(worldToSun);
@@ -62,6 +64,5 @@ export function createSun(lighting: Lighting, { minX, maxX, minZ, maxZ }: Rectan
   shadow.camera.near = -ground.max.z - SHADOW_CASTER_HEIGHT;
   shadow.camera.far = -ground.min.z;
   shadow.mapSize.setScalar(SHADOW_MAP_SIZE);
-  shadow.autoUpdate = false;
   return sun;
 }
