@@ -125,7 +125,7 @@ export class CityController {
       if (this.view !== view) return;
     }
     view.update(stepCount * STEP_SECONDS, this.viewport, preferences.reducedMotion);
-    // Includes what is still hidden, such as the path dots, whose shader would otherwise stall the first walk.
+    // Includes what is still hidden, such as a layer out of view, whose shader would otherwise stall a walk.
     if (this.loadState.getValue() === 'loading') renderer.compile(view.scene, view.camera);
     renderer.render(view.scene, view.camera);
     for (const listener of this.frameListeners) listener(view);
