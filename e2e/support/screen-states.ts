@@ -198,7 +198,7 @@ async function waitUntilSettled(page) {
     () =>
       [...document.images].every((image) => image.complete || !image.checkVisibility() || image.y > innerHeight) &&
       [...document.querySelectorAll('[style*="opacity"][style*="translateY"]')].every(
-        (element) => element.style.opacity === '1',
+        (element) => element.style.opacity === '1' || !element.checkVisibility(),
       ),
   );
 }

@@ -6,6 +6,7 @@ import { ContentColumn } from '@/components/ui/ContentColumn';
 import { IconButton } from '@/components/ui/IconButton';
 import { SPACING } from '@/constants/theme';
 import { useGameNavigation } from '@/hooks/useGameNavigation';
+import { useHasLargeText } from '@/hooks/useHasLargeText';
 import { useScreenPadding } from '@/hooks/useScreenPadding';
 import type { CitySnapshot } from '@/lib/city/director';
 import { getErrands } from '@/lib/city/errands';
@@ -19,8 +20,9 @@ import { ErrandList } from './ErrandList';
 import { MarkerLayer } from './MarkerLayer';
 import { StagePill } from './StagePill';
 
-/** The height of a one-line message with its margin. The goal's marker keeps above it. */
+/** The height of a message with its margin: one line, or two with large text. The goal's marker keeps above it. */
 const MESSAGE_HEIGHT = 56;
+const LARGE_MESSAGE_HEIGHT = 88;
 
 interface CityHudProps {
   controller: CityController;
@@ -32,6 +34,7 @@ interface CityHudProps {
 export function CityHud({ controller, snapshot, isReady }: CityHudProps) {
   const { openRoute } = useGameNavigation();
   const { paddingTop, paddingBottom } = useScreenPadding();
+  const messageHeight = useHasLargeText() ? LARGE_MESSAGE_HEIGHT : MESSAGE_HEIGHT;
   const headerHeightRef = useRef(0);
   const { stage, phase, story, markers } = snapshot;
   const isWalkable = isReady && acceptsInput(phase);
@@ -44,7 +47,7 @@ export function CityHud({ controller, snapshot, isReady }: CityHudProps) {
           controller={controller}
           markers={markers}
           headerHeightRef={headerHeightRef}
-          footerHeight={paddingBottom + MESSAGE_HEIGHT}
+          footerHeight={paddingBottom + messageHeight}
         />
       )}
       <View

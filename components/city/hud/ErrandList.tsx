@@ -10,9 +10,10 @@ import { COLORS, SHADOWS, SPACING } from '@/constants/theme';
 import { useHasLargeText } from '@/hooks/useHasLargeText';
 import type { Errand } from '@/lib/city/errands';
 
+import { MAX_HUD_FONT_SCALE } from './font-scale';
+
 /** In a shorter window, the open list would cover the street. */
 const MIN_OPEN_WINDOW_HEIGHT = 700;
-const MAX_FONT_SCALE = 1.4;
 
 function ErrandRow({ item, isDone }: Errand) {
   return (
@@ -25,7 +26,7 @@ function ErrandRow({ item, isDone }: Errand) {
       <AppText
         variant="captionBold"
         color={isDone ? COLORS.textSecondary : COLORS.noteText}
-        maxFontSizeMultiplier={MAX_FONT_SCALE}
+        maxFontSizeMultiplier={MAX_HUD_FONT_SCALE}
         style={[styles.item, isDone && styles.done]}
       >
         {item}
@@ -50,7 +51,7 @@ export function ErrandList({ errands }: { errands: Errand[] }) {
           onPress={() => setIsExpanded(!isExpanded)}
           style={styles.summary}
         >
-          <AppText variant="captionBold" color={COLORS.noteText} maxFontSizeMultiplier={MAX_FONT_SCALE}>
+          <AppText variant="captionBold" color={COLORS.noteText} maxFontSizeMultiplier={MAX_HUD_FONT_SCALE}>
             {summary}
           </AppText>
           <Icon name={isExpanded ? 'chevron-up' : 'chevron-down'} size={18} color={COLORS.noteText} />

@@ -6,7 +6,7 @@ import { Icon, type IconName } from '@/components/ui/Icon';
 import { Tappable } from '@/components/ui/Tappable';
 import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
 
-const MAX_FONT_SCALE = 1.4;
+import { MAX_HUD_FONT_SCALE } from './font-scale';
 
 interface GoalPillProps {
   icon: IconName;
@@ -35,14 +35,14 @@ export function GoalPill({ icon, overline, title, directions, hint, onPress }: G
         </View>
       </Decoration>
       <View style={styles.text}>
-        <AppText variant="overline" color={COLORS.primary} maxFontSizeMultiplier={MAX_FONT_SCALE}>
+        <AppText variant="overline" color={COLORS.primary} maxFontSizeMultiplier={MAX_HUD_FONT_SCALE}>
           {overline}
         </AppText>
-        <AppText variant="bodyBold" maxFontSizeMultiplier={MAX_FONT_SCALE} style={styles.title}>
+        <AppText variant="bodyBold" maxFontSizeMultiplier={MAX_HUD_FONT_SCALE} style={styles.title}>
           {title}
         </AppText>
         {directions && (
-          <AppText variant="caption" color={COLORS.textSecondary} maxFontSizeMultiplier={MAX_FONT_SCALE}>
+          <AppText variant="caption" color={COLORS.textSecondary} maxFontSizeMultiplier={MAX_HUD_FONT_SCALE}>
             {directions}
           </AppText>
         )}

@@ -6,18 +6,25 @@ import { Icon, type IconName } from '@/components/ui/Icon';
 import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
 
+import { MAX_HUD_FONT_SCALE } from './font-scale';
+
 export interface Status {
   icon: IconName;
   message: string;
 }
 
-/** A one-line message at the foot of the city. Taps pass through it to the ground. */
+/** A short message at the foot of the city. Taps pass through it to the ground. */
 export function StatusPill({ icon, message }: Status) {
   useAnnouncement(message);
   return (
     <Entrance offsetY={SPACING.gap} style={styles.pill}>
       <Icon name={icon} size={20} color={COLORS.accent} />
-      <AppText variant="bodyBold" color={COLORS.textInverse} style={styles.message}>
+      <AppText
+        variant="bodyBold"
+        color={COLORS.textInverse}
+        maxFontSizeMultiplier={MAX_HUD_FONT_SCALE}
+        style={styles.message}
+      >
         {message}
       </AppText>
     </Entrance>
