@@ -23,6 +23,9 @@ const MAX_PAUSE_SECONDS = 8;
 const MAX_KERB_WAIT_SECONDS = 10;
 const MAX_KERB_WAIT_FOR_RIDE_SECONDS = 15;
 
+/** Away from a crossing, a wait expires at this many seconds per second, so that a brief sidestep does not restart it. */
+const KERB_WAIT_DECAY_RATE = 5;
+
 /** The speed at which a passer-by clears a crossing for a called vehicle. */
 const JOG_SPEED = 2.8;
 
@@ -139,10 +142,11 @@ function stepStroller(pedestrian: Pedestrian, crowd: Crowd): void {
     pedestrian.timerSeconds -= STEP_SECONDS;
     if (pedestrian.timerSeconds <= 0) startStroll(pedestrian, crowd);
   } else if (!isInAnyRectangle(walker, crowd.crossings, 2 * KERB_MARGIN)) {
-    pedestrian.kerbWaitSeconds = 0;
+    pedestrian.kerbWaitSeconds = Math.max(0, pedestrian.kerbWaitSeconds - KERB_WAIT_DECAY_RATE * STEP_SECONDS);
   } else if (pedestrian.kerbWaitSeconds < maxKerbWaitSeconds && isAtBusyCrossing(walker, crowd)) {
     // The front of a turning bus swings over the kerb. A passer-by who stands there goes first.
-    pedestrian.kerbWaitSeconds += isBlockingVehicle(walker, crowd) ? Infinity : STEP_SECONDS;
+    if (isBlockingVehicle(walker, crowd)) pedestrian.kerbWaitSeconds = MAX_KERB_WAIT_FOR_RIDE_SECONDS;
+    else pedestrian.kerbWaitSeconds += STEP_SECONDS;
     pauseWalker(walker);
     return;
   }
