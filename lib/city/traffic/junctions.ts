@@ -29,9 +29,9 @@ function findHeldZone(vehicle: Vehicle, junction: Rectangle): JunctionZone | und
   return undefined;
 }
 
-/** Vehicles share a junction if they enter it in one lane, or go straight along one axis. */
+/** Vehicles share a junction if they follow one route, or go straight along one axis. */
 const canShareJunction = (first: JunctionZone, second: JunctionZone) =>
-  getDistance(first.entry, second.entry) < 1 || (first.movement !== 'turn' && first.movement === second.movement);
+  first === second || (first.movement !== 'turn' && first.movement === second.movement);
 
 /**
  * Returns whether `vehicle` is first in its queue and can leave the junction again. Before a further junction, it also
@@ -73,7 +73,9 @@ export function admitNextVehicle(junction: Rectangle, vehicles: readonly Vehicle
   if (!nextVehicle || !nextZone) return;
   for (const vehicle of vehicles) {
     const heldZone = findHeldZone(vehicle, junction);
-    if (heldZone && !canShareJunction(heldZone, nextZone)) return;
+    if (!heldZone || canShareJunction(heldZone, nextZone)) continue;
+    // The queue of a priority route enters without a pause, whichever way each of its vehicles leaves.
+    if (!priorityRoute || getDistance(heldZone.entry, nextZone.entry) > 1) return;
   }
   nextVehicle.nextZoneIndex += 1;
   nextVehicle.junctionWaitSeconds = 0;
