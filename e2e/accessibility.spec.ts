@@ -3,6 +3,7 @@ import { expect, test } from '@playwright/test';
 
 import { SIZES } from '@/constants/theme';
 
+import { skipDrawCalls } from './support/city';
 import { getButton } from './support/game';
 import { openScreenState, SCREEN_STATES } from './support/screen-states';
 
@@ -34,6 +35,7 @@ for (const [stateName, state] of Object.entries(SCREEN_STATES).filter(
   ([name]) => !name.endsWith('-recorded') || name.startsWith('check'),
 )) {
   test(`${stateName} has no accessibility violation`, async ({ page }) => {
+    await skipDrawCalls(page);
     await openScreenState(page, state);
     expect([...(await findAxeViolations(page)), ...(await findSmallControls(page))]).toEqual([]);
   });
