@@ -16,7 +16,7 @@ interface SheetProps {
   title: string;
   titleColor?: string;
   subtitle?: string;
-  /** Drawn under the subtitle. It gives the header a gold background. */
+  /** Drawn under the header, on a gold background that both share. A drag on it scrolls. */
   feature?: ReactNode;
   backgroundColor?: string;
   onClose(): void;
@@ -53,7 +53,7 @@ export function Sheet({
       <Animated.View style={[styles.position, dragStyle]}>
         <Entrance offsetY={120} style={[SHEET_STYLE, styles.sheet, { backgroundColor, paddingBottom }]}>
           <ScrollView bounces={false} style={styles.scroll}>
-            <GestureDetector gesture={gesture} touchAction="pan-up">
+            <GestureDetector gesture={gesture}>
               <View collapsable={false} style={[styles.header, isFeatured && styles.featuredHeader]}>
                 <View style={styles.handle} />
                 <Row gap={SPACING.gap} style={styles.titleRow}>
@@ -67,9 +67,9 @@ export function Sheet({
                   </View>
                   <IconButton label="Close" icon="close" onPress={onClose} />
                 </Row>
-                {feature}
               </View>
             </GestureDetector>
+            {isFeatured && <View style={styles.feature}>{feature}</View>}
             <View style={styles.content}>{children}</View>
           </ScrollView>
           {footer && <View style={styles.footer}>{footer}</View>}
@@ -99,7 +99,8 @@ const styles = StyleSheet.create({
   sheet: { flexShrink: 1 },
   scroll: { borderTopLeftRadius: RADII.sheet, borderTopRightRadius: RADII.sheet },
   header: { paddingHorizontal: SPACING.md, paddingTop: SPACING.sm, gap: SPACING.xs },
-  featuredHeader: { paddingBottom: SPACING.md, backgroundColor: COLORS.accentTint },
+  featuredHeader: { backgroundColor: COLORS.accentTint },
+  feature: { padding: SPACING.md, paddingTop: SPACING.xs, backgroundColor: COLORS.accentTint },
   handle: {
     alignSelf: 'center',
     width: 40,
