@@ -56,7 +56,7 @@ describe('the street dance', () => {
     expect(vehicles).toEqual([]);
   });
 
-  it('strands nobody in two minutes of random taps', () => {
+  it('has no stuck walker in two minutes of random taps', () => {
     expect(runSoak(createDance(), 120, 1).faults).toEqual([]);
   });
 });

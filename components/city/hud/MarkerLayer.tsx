@@ -5,7 +5,7 @@ import type { Marker } from '@/lib/city/markers';
 
 import type { CityController } from '../city-controller';
 import type { Viewport } from '../view/camera';
-import { arePlacementsEqual, type MarkerPlacement, placeMarkers } from '../view/marker-placement';
+import { arePlacementsEqual, type MarkerPlacement, computeMarkerPlacements } from '../view/marker-placement';
 import { GoalArrow } from './GoalArrow';
 import { MarkerPin } from './MarkerPin';
 
@@ -25,7 +25,7 @@ export function MarkerLayer({ controller, markers, headerHeightRef, footerHeight
     let shownPlacements: MarkerPlacement[] | undefined;
     return controller.subscribeToFrames((view) => {
       const metrics = { headerHeight: headerHeightRef.current, footerHeight, pinSizeById: pinSizeByIdRef.current };
-      const nextPlacements = placeMarkers(markers, view, metrics);
+      const nextPlacements = computeMarkerPlacements(markers, view, metrics);
       if (shownPlacements && arePlacementsEqual(shownPlacements, nextPlacements)) return;
       shownPlacements = nextPlacements;
       placements.set(nextPlacements);

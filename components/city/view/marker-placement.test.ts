@@ -4,7 +4,7 @@ import { PerspectiveCamera } from 'three';
 import { CAMERA_FAR, CAMERA_NEAR, CAMERA_RIGS } from '@/lib/city/camera';
 
 import { applyCameraPose } from './camera';
-import { arePlacementsEqual, arePlacementsOverlapping, placeMarkers } from './marker-placement';
+import { arePlacementsEqual, arePlacementsOverlapping, computeMarkerPlacements } from './marker-placement';
 
 const viewport = { width: 390, height: 844 };
 const focus = { x: 0, z: 0 };
@@ -13,9 +13,9 @@ applyCameraPose(camera, { ...CAMERA_RIGS.street, ...focus, y: 0 }, viewport);
 const metrics = { headerHeight: 160, footerHeight: 90, pinSizeById: new Map([['sign', { width: 180, height: 44 }]]) };
 
 const createMarker = (position, isGoal = false, id = 'talk') => ({ id, position, isGoal, action: { type: 'talk' } });
-const getPlacements = (...markers) => placeMarkers(markers, { camera, viewport, focus }, metrics);
+const getPlacements = (...markers) => computeMarkerPlacements(markers, { camera, viewport, focus }, metrics);
 
-describe('placeMarkers', () => {
+describe('computeMarkerPlacements', () => {
   it('pins a marker that is in view', () => {
     expect(getPlacements(createMarker({ x: -2, z: -3 }))).toMatchObject([{ shape: 'pin', tipOffset: 0 }]);
   });
@@ -44,23 +44,37 @@ describe('placeMarkers', () => {
     expect(sign.x + sign.tipOffset).toBeCloseTo(bubble.x);
   });
 
-  it('always shows the goal, and no marker over another or beyond a side', () => {
+  describe('for a goal, a sign and a person at any positions', () => {
     const coordinate = fc.integer({ min: -80, max: 80 }).map((decimetres) => decimetres / 10);
     const point = fc.record({ x: coordinate, z: coordinate });
-    fc.assert(
-      fc.property(point, point, point, (goal, sign, talk) => {
-        const placements = getPlacements(
-          createMarker(goal, true, 'goal'),
-          createMarker(sign, false, 'sign'),
-          createMarker(talk),
-        );
+    const placementsArbitrary = fc
+      .tuple(point, point, point)
+      .map(([goal, sign, talk]) =>
+        getPlacements(createMarker(goal, true, 'goal'), createMarker(sign, false, 'sign'), createMarker(talk)),
+      );
+    const assertPlacements = (check) => fc.assert(fc.property(placementsArbitrary, check));
+
+    it('shows the goal', () => {
+      assertPlacements((placements) => {
         expect(placements.map(({ markerId }) => markerId)).toContain('goal');
+      });
+    });
+
+    it('overlaps no two markers', () => {
+      assertPlacements((placements) => {
         for (const placement of placements) {
           expect(placements.filter((other) => arePlacementsOverlapping(placement, other))).toEqual([placement]);
-          expect(Math.abs(placement.x - viewport.width / 2) + placement.width / 2).toBeLessThan(viewport.width / 2);
         }
-      }),
-    );
+      });
+    });
+
+    it('keeps every marker between the sides of the screen', () => {
+      assertPlacements((placements) => {
+        for (const { x, width } of placements) {
+          expect(Math.abs(x - viewport.width / 2) + width / 2).toBeLessThan(viewport.width / 2);
+        }
+      });
+    });
   });
 });
 

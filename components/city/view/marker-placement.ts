@@ -52,7 +52,7 @@ interface MarkerView {
 const origin: ScreenPoint = { x: 0, y: 0 };
 const tip: ScreenPoint = { x: 0, y: 0 };
 
-function placeArrow(
+function computeArrowPlacement(
   { id, position }: Marker,
   { camera, viewport, focus }: MarkerView,
   metrics: HudMetrics,
@@ -84,7 +84,7 @@ function getRange({ action, isGoal }: Marker): number {
 }
 
 /** Returns undefined for a marker that is out of range or out of view. A wide pin moves sideways to fit the screen. */
-function placePin(
+function computePinPlacement(
   marker: Marker,
   { camera, viewport, focus }: MarkerView,
   metrics: HudMetrics,
@@ -115,13 +115,17 @@ function stackPlacement(placements: MarkerPlacement[], placement: MarkerPlacemen
 }
 
 /** Returns the placements of the visible markers. Of two that overlap, the farther pin or the arrow moves up. */
-export function placeMarkers(markers: readonly Marker[], view: MarkerView, metrics: HudMetrics): MarkerPlacement[] {
+export function computeMarkerPlacements(
+  markers: readonly Marker[],
+  view: MarkerView,
+  metrics: HudMetrics,
+): MarkerPlacement[] {
   const pins: MarkerPlacement[] = [];
   let arrow: MarkerPlacement | undefined;
   for (const marker of markers) {
-    const pin = placePin(marker, view, metrics);
+    const pin = computePinPlacement(marker, view, metrics);
     if (pin) pins.push(pin);
-    else if (marker.isGoal) arrow = placeArrow(marker, view, metrics);
+    else if (marker.isGoal) arrow = computeArrowPlacement(marker, view, metrics);
   }
   const placements: MarkerPlacement[] = [];
   for (const pin of pins.sort((first, second) => second.y - first.y)) stackPlacement(placements, pin);

@@ -16,7 +16,7 @@ const CONTACT_RADIUS = 1;
 
 const candidate: Point = { x: 0, z: 0 };
 
-function tryDisplace(walker: Walker, offsetX: number, offsetZ: number, surroundings: Surroundings): boolean {
+function tryDisplaceWalker(walker: Walker, offsetX: number, offsetZ: number, surroundings: Surroundings): boolean {
   candidate.x = walker.x + offsetX;
   candidate.z = walker.z + offsetZ;
   if (!canStepTo(walker, candidate, surroundings)) return false;
@@ -27,7 +27,7 @@ function tryDisplace(walker: Walker, offsetX: number, offsetZ: number, surroundi
 }
 
 /** Moves `walker` away from `other` by `ratio` of their overlap, along a wall or kerb if one is behind it. */
-function moveAway(walker: Walker, other: Walker, ratio: number, surroundings: Surroundings): void {
+function moveWalkerAway(walker: Walker, other: Walker, ratio: number, surroundings: Surroundings): void {
   const distance = getDistance(walker, other);
   const isMovable =
     (walker.givesWay || isWalking(walker)) && (walker.speed === 0 || walker.contactSeconds < MAX_CONTACT_SECONDS);
@@ -35,15 +35,15 @@ function moveAway(walker: Walker, other: Walker, ratio: number, surroundings: Su
   const scale = Math.min(MAX_DISPLACEMENT, (MIN_SEPARATION - distance) * ratio) / distance;
   const offsetX = (walker.x - other.x) * scale;
   const offsetZ = (walker.z - other.z) * scale;
-  if (tryDisplace(walker, offsetX, offsetZ, surroundings)) return;
-  if (!tryDisplace(walker, offsetX, 0, surroundings)) tryDisplace(walker, 0, offsetZ, surroundings);
+  if (tryDisplaceWalker(walker, offsetX, offsetZ, surroundings)) return;
+  if (!tryDisplaceWalker(walker, offsetX, 0, surroundings)) tryDisplaceWalker(walker, 0, offsetZ, surroundings);
 }
 
 function separatePair(first: Walker, second: Walker, surroundings: Surroundings): void {
   if (!first.isVisible || !second.isVisible) return;
-  if (first.givesWay) moveAway(first, second, second.givesWay ? 0.5 : 1, surroundings);
-  moveAway(second, first, 1, surroundings);
-  moveAway(first, second, 1, surroundings);
+  if (first.givesWay) moveWalkerAway(first, second, second.givesWay ? 0.5 : 1, surroundings);
+  moveWalkerAway(second, first, 1, surroundings);
+  moveWalkerAway(first, second, 1, surroundings);
 }
 
 function recordContact(walker: Walker): void {
