@@ -86,7 +86,7 @@ export function drawParishChurchBackdrop(): Svg {
   return stackLayers(
     drawGradientBox(getBandBox(0, 340), [BLUE, AZURE, ICE, BUTTER]),
     drawAtPoints('300,152,0.7', drawCloud(WHITE, 1)) + drawAtPoints('130,140,0.9 152,130,0.6', drawGull(WHITE)),
-    drawAt(drawShadeTree(EMERALD, WALNUT, LIGNUM_VITAE_BLUE), 372, 300, 1.05),
+    drawAt(drawShadeTree(EMERALD, WALNUT, LIGNUM_VITAE_BLUE), 356, 372, 1.4),
     drawNave(),
     drawHeadGlow(0.6),
     drawTower(),
